@@ -1,146 +1,73 @@
 import { expect } from '@playwright/test';
 
-import { STORAGE_PREFIX, UNLOCKED, launch, test } from './support/fixtures';
-import { LANGUAGES } from '../src/core/model';
+import { launch, progressAfter, test } from './support/fixtures';
+import { createImpatientUser } from './support/impatient-user';
+import { installOnlooker } from './support/onlooker';
+import { installPhone } from './support/phone';
+import { COURSE } from '../src/core/lessons/course';
 import { encodeProject } from '../src/services/storage/project-codec';
 import { createRandom } from '../test/support/networks';
 import { soundProject } from '../test/support/sound-networks';
 
 const SEED = Number(process.env.SEED ?? 1);
 const ACTIONS = Number(process.env.ACTIONS ?? 2000);
-const TYPED = [
-  '192.168.1.7',
-  '10.0.0.5/8',
-  '24',
-  '',
-  '999',
-  '१०.०.०.१',
-  '{{name}}',
-  '👩‍👩‍👧',
-  'x'.repeat(70),
-];
+const PLACES = ['network', 'lesson', 'sheet', 'dialog', 'result', 'why', 'another language'];
+const MOVES = ['doubleTap', 'drag', 'type', 'back', 'reload'];
+/** Timing steers a run too, so one that has not been everywhere goes on for up to this many more. */
+const SPARE_ACTIONS = 3000;
 
-const inEveryLanguage = (pick) =>
-  LANGUAGES.map((code) => pick(require(`../src/locales/${code}.json`)));
-
-/** Runs in the page: what can be touched, and what is on show. */
-const look = ({ prefix, avoided }) => {
-  const controls = [
-    ...document.querySelectorAll('[role=button],[role=tab],[role=radio],[role=switch],input'),
-  ]
-    .filter((control) => control.getAttribute('aria-disabled') !== 'true')
-    .filter((control) => !avoided.includes(control.getAttribute('aria-label')))
-    .flatMap((control) => {
-      const { x, y, width, height } = control.getBoundingClientRect();
-      const point = { x: x + width / 2, y: y + height / 2 };
-      const hit = document.elementFromPoint(point.x, point.y);
-      if (!control.contains(hit)) return [];
-      const isLabel = control.closest('[data-testid^="label-"]') !== null;
-      return {
-        ...point,
-        isLabel,
-        isField: control.tagName === 'INPUT',
-        name: control.getAttribute('aria-label'),
-      };
-    });
-  const shown = [
-    'canvas',
-    '[role=dialog] input',
-    '[data-testid=result]',
-    '[data-testid=why]',
-    '[role=progressbar]',
-  ];
-  return {
-    controls,
-    shown: shown.filter((selector) => document.querySelector(selector)),
-    text: document.body.textContent,
-    files: Object.keys(localStorage).filter((key) => key.startsWith(`${prefix}project-`)),
-  };
-};
-
-test('thousands of random actions never throw, strand the user or lose a network', async ({
-  page,
-}) => {
-  test.setTimeout(1_800_000);
-  const random = createRandom(SEED);
-  const projects = [1, 2].map((slot) => [
+const SAVED = Object.fromEntries(
+  [1, 2, 3, 4].map((slot) => [
     `project-${slot}.json`,
     encodeProject({ ...soundProject(6, slot), id: `saved-${slot}` }),
-  ]);
-  const [crashes, deletions, sends, whys, builds] = [
-    (words) => words.crash.title,
-    (words) => words.build.deleteTitle,
-    (words) => words.tool.send,
-    (words) => words.result.why,
-    (words) => words.tabs.build,
-  ].map(inEveryLanguage);
-  // A reset would lock the saved networks away for the rest of the run.
-  const query = {
-    prefix: STORAGE_PREFIX,
-    avoided: inEveryLanguage((words) => words.settings.resetConfirm),
-  };
-  const anywhere = () => ({ x: random.int(360), y: 130 + random.int(340) });
-  const reached = new Set();
-  let kept = [];
-  let deleting = false;
-  const sendAndMaybeWatch = async (tool, watches) => {
-    await page.touchscreen.tap(tool.x, tool.y);
-    const { controls } = await page.evaluate(look, query);
-    const computers = controls.filter(({ isLabel, name }) => isLabel && name.startsWith('PC'));
-    for (const { x, y } of random.shuffle(computers).slice(0, 2)) await page.touchscreen.tap(x, y);
-    // The taps may have missed, which is as good as any other outcome.
-    if (watches)
-      await page.waitForSelector('[data-testid=result]', { timeout: 3000 }).catch(() => {});
-  };
-  // The privacy policy's link leads out of the app.
-  await page.addInitScript(() => (window.open = () => null));
-  await launch(page, { ...UNLOCKED, ...Object.fromEntries(projects) });
+  ])
+);
 
-  // Timing steers the run too, so it goes on for longer if it has not been everywhere.
-  for (let action = 0; action < ACTIONS * (reached.size < 5 ? 3 : 1); action++) {
-    let seen = await page.evaluate(look, query);
-    if (seen.controls.length === 0) {
-      await expect
-        .poll(async () => (seen = await page.evaluate(look, query)).controls.length)
-        .toBeGreaterThan(0);
-    }
-    const { controls, shown, text, files } = seen;
-    shown.forEach((part) => reached.add(part));
-    expect(crashes.filter((title) => text.includes(title))).toEqual([]);
-    if (deletions.some((title) => text.includes(title))) deleting = true;
-    const lost = kept.filter((file) => !files.includes(file));
-    expect(lost.length, `action ${action} lost ${lost}`).toBeLessThanOrEqual(Number(deleting));
-    if (lost.length > 0) deleting = false;
-    kept = files.filter((file) => /project-\d+\.json$/.test(file));
+// The runs share out the actions and go side by side. AR never stops drawing, so it is the slowest.
+const RUNS = [
+  { where: 'on the virtual table', share: 0.45 },
+  { where: 'in AR', share: 0.2, onPhone: true },
+  { where: 'from Japanese', share: 0.35, language: 'ja' },
+];
 
-    const roll = random.int(1000);
-    const sendTool = controls.find(({ name }) => sends.includes(name));
-    if (sendTool && roll < 120) {
-      await sendAndMaybeWatch(sendTool, roll < 30);
-      continue;
+for (const [run, { where, share, onPhone, language = 'en' }] of RUNS.entries()) {
+  test(`random use ${where} never throws, strands the user or loses a network`, async ({
+    page,
+  }) => {
+    test.setTimeout(300 * (ACTIONS + SPARE_ACTIONS));
+    const reached = new Set();
+    const everSaved = new Set();
+    const done = [];
+
+    const look = async () => {
+      const seen = await page.evaluate(() => window.look());
+      for (const place of seen.shown) reached.add(place);
+      if (!['', language].includes(seen.progress.language)) reached.add('another language');
+      for (const { id } of seen.networks) everSaved.add(id);
+      const lately = `after ${done.length} actions of seed ${SEED}, lately ${done.slice(-8)}`;
+      if (seen.hasCrashed) throw new Error(`The crash screen shows ${lately}`);
+      if (everSaved.size - seen.networks.length > seen.deletes)
+        throw new Error(`A network is gone without a confirmed delete ${lately}`);
+      return seen;
+    };
+    const user = createImpatientUser(page, createRandom(SEED * RUNS.length + run), look);
+    const missed = () => [...PLACES, ...MOVES].filter((part) => !reached.has(part));
+
+    await installOnlooker(page);
+    if (onPhone) await installPhone(page, { scan: 1, walk: 0.1 });
+    await launch(page, { ...progressAfter(COURSE.length, { language }), ...SAVED });
+    while (done.length < ACTIONS * share + (missed().length > 0 ? SPARE_ACTIONS : 0)) {
+      const move = await user.act();
+      done.push(move);
+      if (MOVES.includes(move)) reached.add(move);
     }
-    // Left alone, chance would spend the run in the first lessons' sheets, where Send is greyed out.
-    const likely = controls.filter(
-      ({ name }) => [...builds, ...whys].includes(name) || /^Network/.test(name)
-    );
-    const { x, y, isField } = random.pick(roll < 400 && likely.length > 0 ? likely : controls);
-    if (roll >= 994) await page.reload();
-    else if (roll >= 970) await page.keyboard.press('Escape');
-    else if (roll >= 920) {
-      const [from, to] = [anywhere(), anywhere()];
-      await page.mouse.move(from.x, from.y);
-      await page.mouse.down();
-      await page.mouse.move(to.x, to.y, { steps: 3 });
-      await page.mouse.up();
-    } else if (roll >= 780) await page.touchscreen.tap(...Object.values(anywhere()));
-    else if (roll >= 740) await page.mouse.dblclick(x, y);
-    else {
-      await page.touchscreen.tap(x, y);
-      if (isField) {
-        await page.keyboard.press('ControlOrMeta+a');
-        await page.keyboard.insertText(random.pick(TYPED));
-      }
+    expect(missed()).toEqual([]);
+
+    const { networks } = await user.unlock();
+    await user.goTo('build');
+    // A file that the app cannot read is listed in a disabled row, without its name.
+    for (const { name } of networks) {
+      await expect(page.getByRole('button', { name: `${name},` }).first()).toBeEnabled();
     }
-  }
-  expect([...reached]).toHaveLength(5);
-});
+  });
+}
