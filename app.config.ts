@@ -19,8 +19,8 @@ const config: ExpoConfig = {
       backgroundColor: INK,
     },
     allowBackup: false,
-    // Panning keeps the GL view's size, which expo-gl reads only once, when the keyboard opens.
-    softwareKeyboardLayoutMode: 'pan',
+    // Edge to edge, `resize` moves nothing, which leaves the keyboard to `KeyboardAvoidingView` alone.
+    softwareKeyboardLayoutMode: 'resize',
     permissions: ['android.permission.CAMERA'],
     blockedPermissions: [
       'android.permission.READ_EXTERNAL_STORAGE',

@@ -66,7 +66,8 @@ export const createLearner = (page, words = en) => {
       await learner.settle();
       return page.getByTestId(`label-${name}-leader`).evaluate((leader) => {
         const { a, b, e, f } = new DOMMatrix(getComputedStyle(leader).transform);
-        return { x: e - a / 2, y: f - b / 2 };
+        const half = leader.offsetWidth / 2;
+        return { x: e - a * half, y: f - b * half };
       });
     },
 

@@ -120,8 +120,9 @@ export const checkProject = async (folder: string): Promise<Check[]> => {
         links.configuration?.buildFromSource?.includes('expo-camera') === true
     ),
     check(
-      'The keyboard does not resize the GL view',
-      activity['android:windowSoftInputMode'] === 'adjustPan'
+      'The keyboard neither pans nor shrinks the window',
+      activity['android:windowSoftInputMode'] === 'adjustResize' &&
+        /^edgeToEdgeEnabled=true$/m.test(read('gradle.properties'))
     ),
   ];
 };

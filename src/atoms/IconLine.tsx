@@ -5,6 +5,8 @@ import { AppText } from './AppText';
 import { Icon } from './Icon';
 import type { IconName } from './Icon';
 
+import { useAnnouncement } from '~/hooks/useAnnouncement';
+
 interface IconLineProps {
   icon: IconName;
   color: string;
@@ -14,18 +16,17 @@ interface IconLineProps {
 }
 
 /** A short message whose icon says what its colour says. */
-export const IconLine = ({ icon, color, text, live = false }: IconLineProps): ReactElement => (
-  <View style={styles.container}>
-    <Icon name={icon} color={color} size={18} />
-    <AppText
-      variant="compact"
-      color={color}
-      aria-live={live ? 'polite' : 'off'}
-      style={styles.text}>
-      {text}
-    </AppText>
-  </View>
-);
+export const IconLine = ({ icon, color, text, live = false }: IconLineProps): ReactElement => {
+  const spoken = useAnnouncement(live ? text : null);
+  return (
+    <View style={styles.container}>
+      <Icon name={icon} color={color} size={18} />
+      <AppText variant="compact" color={color} {...spoken} style={styles.text}>
+        {text}
+      </AppText>
+    </View>
+  );
+};
 
 const styles = StyleSheet.create({
   container: { flexDirection: 'row', gap: 6 },

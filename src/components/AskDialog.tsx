@@ -1,7 +1,16 @@
+import { useEffect } from 'react';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View } from 'react-native';
-import { Modal, Portal } from 'react-native-paper';
+import {
+  Keyboard,
+  KeyboardAvoidingView,
+  Modal,
+  Pressable,
+  ScrollView,
+  StyleSheet,
+  View,
+} from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { AppText } from '~/atoms/AppText';
 import { OutlineButton } from '~/atoms/OutlineButton';
@@ -21,7 +30,7 @@ interface AskDialogProps {
   children?: ReactNode;
 }
 
-/** A question, open for as long as it is rendered. */
+/** A question, open for as long as it is rendered. Only a window of its own is modal for TalkBack. */
 export const AskDialog = ({
   title,
   confirm,
@@ -34,40 +43,47 @@ export const AskDialog = ({
   children,
 }: AskDialogProps): ReactElement => {
   const { t } = useTranslation();
+  const { top, bottom } = useSafeAreaInsets();
+  const hasField = children !== undefined;
   useBackButton(onCancel);
+  useEffect(() => (hasField ? undefined : Keyboard.dismiss()), [hasField]);
   return (
-    <Portal>
-      <Modal
-        visible
-        onDismiss={onCancel}
-        dismissable={!children}
-        dismissableBackButton
-        overlayAccessibilityLabel={t('common.close')}
-        style={children ? styles.clearOfKeyboard : undefined}
-        contentContainerStyle={styles.container}>
-        <ScrollView role="dialog" keyboardShouldPersistTaps="handled">
-          <View style={styles.content}>
+    <Modal transparent statusBarTranslucent navigationBarTranslucent onRequestClose={onCancel}>
+      <KeyboardAvoidingView behavior="padding" style={styles.container}>
+        <Pressable
+          accessible={false}
+          focusable={false}
+          disabled={hasField}
+          onPress={onCancel}
+          style={StyleSheet.absoluteFill}
+        />
+        <View style={[styles.panel, { marginTop: top + space.s, marginBottom: bottom + space.s }]}>
+          <ScrollView keyboardShouldPersistTaps="handled" contentContainerStyle={styles.content}>
             <AppText variant="heading">{title}</AppText>
             {text !== undefined && <AppText>{text}</AppText>}
             {children}
             <OutlineButton tone={tone} title={confirm} disabled={disabled} onPress={onConfirm} />
             <OutlineButton title={cancel ?? t('common.cancel')} onPress={onCancel} />
-          </View>
-        </ScrollView>
-      </Modal>
-    </Portal>
+          </ScrollView>
+        </View>
+      </KeyboardAvoidingView>
+    </Modal>
   );
 };
 
 const styles = StyleSheet.create({
   container: {
+    flex: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    backgroundColor: palette.scrim,
+  },
+  panel: {
+    flexShrink: 1,
     width: '85%',
     maxWidth: 420,
-    maxHeight: '90%',
-    alignSelf: 'center',
     backgroundColor: palette.paper,
     borderRadius: radius.panel,
   },
-  clearOfKeyboard: { justifyContent: 'flex-start', paddingTop: space.xl },
   content: { gap: space.m, padding: 20 },
 });

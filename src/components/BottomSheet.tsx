@@ -5,6 +5,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { AppText } from '~/atoms/AppText';
 import { IconButton } from '~/atoms/IconButton';
+import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
 import { palette } from '~/utils/palette';
 import { CONTENT_WIDTH, radius, space } from '~/utils/theme';
@@ -29,6 +30,7 @@ export const BottomSheet = ({
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
   useBackButton(onClose);
+  useAnnouncement(title);
   return (
     <KeyboardAvoidingView behavior="padding" style={[styles.container, { paddingTop: top }]}>
       <Pressable accessible={false} focusable={false} onPress={onClose} style={styles.outside} />

@@ -1,8 +1,9 @@
-import { Component } from 'react';
-import type { ReactNode } from 'react';
-import { Translation } from 'react-i18next';
+import { useState } from 'react';
+import type { ReactElement, ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { ErrorCatcher } from './ErrorCatcher';
 import { Notice } from './Notice';
 
 import { OutlineButton } from '~/atoms/OutlineButton';
@@ -11,34 +12,20 @@ interface CrashBoundaryProps {
   children: ReactNode;
 }
 
-interface CrashBoundaryState {
-  crashed: boolean;
-}
-
 /** Shows a way back, in place of a blank screen, after an error in rendering. */
-export class CrashBoundary extends Component<CrashBoundaryProps, CrashBoundaryState> {
-  state = { crashed: false };
-
-  static getDerivedStateFromError(): CrashBoundaryState {
-    return { crashed: true };
-  }
-
-  render(): ReactNode {
-    if (!this.state.crashed) return this.props.children;
-    const handleRestart = (): void => this.setState({ crashed: false });
-    return (
-      <Translation>
-        {(t) => (
-          <View style={styles.container}>
-            <Notice icon="alert-outline" title={t('crash.title')} text={t('crash.text')}>
-              <OutlineButton tone="main" title={t('crash.restart')} onPress={handleRestart} />
-            </Notice>
-          </View>
-        )}
-      </Translation>
-    );
-  }
-}
+export const CrashBoundary = ({ children }: CrashBoundaryProps): ReactElement => {
+  const { t } = useTranslation();
+  const [crashed, setCrashed] = useState(false);
+  return crashed ? (
+    <View style={styles.container}>
+      <Notice icon="alert-outline" title={t('crash.title')} text={t('crash.text')}>
+        <OutlineButton tone="main" title={t('crash.restart')} onPress={() => setCrashed(false)} />
+      </Notice>
+    </View>
+  ) : (
+    <ErrorCatcher onError={() => setCrashed(true)}>{children}</ErrorCatcher>
+  );
+};
 
 const styles = StyleSheet.create({
   container: { flex: 1, justifyContent: 'center' },

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Pressable, StyleSheet } from 'react-native';
+import { Pressable, StyleSheet, View } from 'react-native';
 
 import { AppText } from '~/atoms/AppText';
 import { isRelay } from '~/core/model';
@@ -9,7 +9,8 @@ import { palette } from '~/utils/palette';
 import { fonts, pressedStyle, radius } from '~/utils/theme';
 
 const UNSET = '—';
-const HIT_SLOP = { top: 8, bottom: 8 };
+/** Real padding, because gesture-handler would pass a touch in a `hitSlop` to the canvas as well. */
+const REACH = 8;
 
 interface DeviceTagProps {
   device: Device;
@@ -39,31 +40,28 @@ export const DeviceTag = ({ device, duplicate, onPress }: DeviceTagProps): React
     <Pressable
       role="button"
       aria-label={description.filter(Boolean).join(', ')}
-      hitSlop={HIT_SLOP}
       onPress={onPress}
-      style={({ pressed }) => [
-        styles.container,
-        duplicate && styles.duplicate,
-        pressed && pressedStyle,
-      ]}>
-      <AppText variant="tag" color={palette.cyan} centred style={styles.name}>
-        {name}
-      </AppText>
-      {!isRelay(kind) && (
-        <>
-          <AppText variant="tag" numberOfLines={1}>
-            {more > 0 ? `${ip} +${more}` : (ip ?? UNSET)}
-          </AppText>
-          <AppText variant="tag" color={palette.inkMuted} numberOfLines={1}>
-            {mask ?? UNSET}
-          </AppText>
-        </>
-      )}
-      {duplicate && (
-        <AppText variant="tag" color={palette.danger} centred style={styles.flag}>
-          {t('label.duplicate')}
+      style={({ pressed }) => [styles.target, pressed && pressedStyle]}>
+      <View style={[styles.container, duplicate && styles.duplicate]}>
+        <AppText variant="tag" color={palette.cyan} centred style={styles.name}>
+          {name}
         </AppText>
-      )}
+        {!isRelay(kind) && (
+          <>
+            <AppText variant="tag" numberOfLines={1}>
+              {more > 0 ? `${ip} +${more}` : (ip ?? UNSET)}
+            </AppText>
+            <AppText variant="tag" color={palette.inkMuted} numberOfLines={1}>
+              {mask ?? UNSET}
+            </AppText>
+          </>
+        )}
+        {duplicate && (
+          <AppText variant="tag" color={palette.danger} centred style={styles.flag}>
+            {t('label.duplicate')}
+          </AppText>
+        )}
+      </View>
     </Pressable>
   );
 };
@@ -80,6 +78,7 @@ const styles = StyleSheet.create({
     borderWidth: 1,
     borderRadius: radius.control,
   },
+  target: { paddingVertical: REACH, marginVertical: -REACH },
   duplicate: { backgroundColor: palette.dangerPanel, borderColor: palette.danger },
   name: { fontFamily: fonts.strong, fontSize: 12, lineHeight: 16, maxWidth: 136 },
   flag: { fontFamily: fonts.strong },

@@ -47,7 +47,7 @@ export const Field = ({
     />
     {error !== undefined && (
       <IconLine
-        live
+        live={!unfinished}
         icon={unfinished ? 'dots-horizontal' : 'alert-circle'}
         color={unfinished ? palette.inkSoft : palette.dangerDeep}
         text={error}

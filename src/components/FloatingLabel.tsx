@@ -10,6 +10,8 @@ import type { LabelSize } from '~/scene/types';
 import { palette } from '~/utils/palette';
 
 const OUT_OF_VIEW = -10_000;
+/** Yoga rounds a view to whole pixels, so the line is long enough for that to vanish in scaling. */
+const LEADER_LENGTH = 256;
 
 interface FloatingLabelProps {
   layout: SharedValue<number[]>;
@@ -46,7 +48,7 @@ export const FloatingLabel = ({
     };
   });
 
-  // A one-point square, stretched from the label's nearest edge to the point.
+  // A line, scaled to reach from the label's nearest edge to the point.
   const leader = useAnimatedStyle(() => {
     const numbers = layout.get();
     const shown = numbers[at + 4] > 0;
@@ -59,7 +61,7 @@ export const FloatingLabel = ({
         { translateX: x + dx / 2 },
         { translateY: y + dy / 2 },
         { rotate: `${Math.atan2(dy, dx)}rad` },
-        { scaleX: Math.max(Math.hypot(dx, dy), 1) },
+        { scaleX: Math.max(Math.hypot(dx, dy), 1) / LEADER_LENGTH },
       ],
     };
   });
@@ -92,9 +94,9 @@ const styles = StyleSheet.create({
   container: { position: 'absolute', left: 0, top: 0 },
   leader: {
     position: 'absolute',
-    left: -0.5,
+    left: -LEADER_LENGTH / 2,
     top: -1,
-    width: 1,
+    width: LEADER_LENGTH,
     height: 2,
     backgroundColor: palette.teal,
   },

@@ -1,7 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { format } from 'date-fns/format';
 import type { TFunction } from 'i18next';
-import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -50,19 +49,22 @@ const RenameRow = ({ initial, onRename, onCancel }: RenameRowProps): ReactElemen
 
 interface ProjectRowProps {
   entry: ProjectEntry;
+  renaming: boolean;
   onOpen: () => void;
+  onRenaming: (renaming: boolean) => void;
   onRename: (name: string) => void;
   onDelete: () => void;
 }
 
 export const ProjectRow = ({
   entry,
+  renaming,
   onOpen,
+  onRenaming,
   onRename,
   onDelete,
 }: ProjectRowProps): ReactElement => {
   const { t, i18n } = useTranslation();
-  const [renaming, setRenaming] = useState(false);
   const name = entryName(t, entry);
   const deleteButton = (
     <IconButton icon="trash-can-outline" label={t('build.delete', { name })} onPress={onDelete} />
@@ -73,10 +75,10 @@ export const ProjectRow = ({
   }
   if (renaming) {
     const handleRename = (next: string): void => {
-      setRenaming(false);
+      onRenaming(false);
       onRename(next);
     };
-    return <RenameRow initial={name} onRename={handleRename} onCancel={() => setRenaming(false)} />;
+    return <RenameRow initial={name} onRename={handleRename} onCancel={() => onRenaming(false)} />;
   }
   const locale = LANGUAGE_PACKS[pickLanguage([i18n.language])].dates;
   const edited = t('build.edited', { date: format(entry.updatedAt, 'PP', { locale }) });
@@ -90,7 +92,7 @@ export const ProjectRow = ({
           <IconButton
             icon="pencil-outline"
             label={t('build.rename', { name })}
-            onPress={() => setRenaming(true)}
+            onPress={() => onRenaming(true)}
           />
           {deleteButton}
         </>

@@ -2,7 +2,7 @@ import { useIsFocused } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { KeyboardAvoidingView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { AppText } from '~/atoms/AppText';
@@ -32,7 +32,7 @@ export const ScreenFrame = ({
     <View style={[styles.container, { paddingTop: top, paddingBottom: standalone ? bottom : 0 }]}>
       {focused && <StatusBar style="dark" />}
       <CircuitBackdrop />
-      <View style={styles.column}>
+      <KeyboardAvoidingView behavior="padding" style={styles.column}>
         <View style={[styles.header, onBack && styles.headerWithBack]}>
           {onBack && <IconButton icon="arrow-left" label={t('common.back')} onPress={onBack} />}
           <AppText variant="title" centred style={styles.title}>
@@ -40,7 +40,7 @@ export const ScreenFrame = ({
           </AppText>
         </View>
         {children}
-      </View>
+      </KeyboardAvoidingView>
     </View>
   );
 };

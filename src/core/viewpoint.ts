@@ -42,4 +42,6 @@ export interface Viewpoint {
    * right. `null` where there is no camera: the planes are then drawn as a table.
    */
   imageUv: readonly number[] | null;
+  /** The camera's image and pose are those of the frame before. */
+  isRepeat?: boolean;
 }

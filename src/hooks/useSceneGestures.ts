@@ -41,6 +41,8 @@ const createGestures = (pointer: ScenePointer, camera: TableCamera | null): Scen
   const slide = Gesture.Pan()
     .runOnJS(true)
     .minPointers(2)
+    // Android would follow the last finger alone, and slide the table during a pinch.
+    .averageTouches(true)
     .onChange(({ changeX, changeY }) => camera?.pan(changeX, changeY));
 
   const pinch = Gesture.Pinch()

@@ -1,4 +1,5 @@
 import { useEffect, useEffectEvent, useState } from 'react';
+import { PixelRatio } from 'react-native';
 import { useSharedValue } from 'react-native-reanimated';
 import type { SharedValue } from 'react-native-reanimated';
 import { shallow } from 'zustand/vanilla/shallow';
@@ -9,7 +10,7 @@ import type { ScenePointer } from './scene-pointer';
 import { useScene } from '~/contexts/SceneContext';
 import type { ScreenPoint, Viewport } from '~/core/viewpoint';
 import { createStage } from '~/scene/stage';
-import type { SceneContent, Stage } from '~/scene/types';
+import type { SceneContent, Stage, StageOptions } from '~/scene/types';
 import type { ArSession } from '~/services/ar/ar-session';
 import { selectHintedIds, selectPatches } from '~/stores/scene/selectors';
 import type { SceneState } from '~/stores/scene/state';
@@ -41,11 +42,16 @@ const contentOf = (state: SceneState, last?: SceneContent): SceneContent => {
 };
 
 /** Runs the 3D stage on a session, and feeds it the scene's state without rendering. */
-export const useStage = (session: ArSession, viewport: Viewport): RunningStage | null => {
+export const useStage = (
+  session: ArSession,
+  viewport: Viewport,
+  onFault: StageOptions['onFault']
+): RunningStage | null => {
   const scene = useScene();
   const labelLayout = useSharedValue<number[]>([]);
   const [running, setRunning] = useState<RunningStage | null>(null);
   const reticle = useEffectEvent(() => reticlePoint(viewport));
+  const handleFault = useEffectEvent(onFault);
 
   useEffect(() => {
     const stage = createStage({
@@ -53,6 +59,8 @@ export const useStage = (session: ArSession, viewport: Viewport): RunningStage |
       isMoving: session.isMoving,
       onLabels: (layout) => labelLayout.set(layout),
       onFrame: () => pointer.followReticle(reticle()),
+      onFault: (fault) => handleFault(fault),
+      pixelRatio: () => PixelRatio.get(),
     });
     const pointer = createScenePointer(scene, session, stage);
     let content = contentOf(scene.store.getState());

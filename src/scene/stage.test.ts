@@ -119,11 +119,52 @@ test('moving the ghost uploads only the ghost, and moving the camera nothing', (
   expect(uploads(stage.requestFrame)).toEqual([]);
 });
 
-test('the viewport follows the drawing buffer', () => {
-  const { stage, gl } = createStageRig();
+test('the picture follows a turned view, although expo-gl keeps its first size', () => {
+  const { stage, gl, session } = createStageRig();
   queue.settle();
-  Object.assign(gl, { drawingBufferWidth: 900, drawingBufferHeight: 500 });
-  expect(named(record(gl, stage.requestFrame), /^viewport/).at(-1).args).toEqual([0, 0, 900, 500]);
+  session.pixelRatio = 2.625;
+  const calls = record(gl, () => stage.setViewport({ width: 800, height: 400, top: 0, bottom: 0 }));
+  expect(named(calls, /^viewport/).at(-1).args).toEqual([0, 0, 2100, 1050]);
+  expect(named(calls, /^endFrameEXP/)).toHaveLength(2);
+});
+
+test('a repeated camera image is drawn only when the scene itself has changed', () => {
+  const { gl, session, show } = createStageRig({ camera: true });
+  Object.assign(session, { moving: true, viewpoint: withCamera() });
+  const drawnIn = (frames) => {
+    const before = gl.log.frames;
+    for (let frame = 0; frame < frames; frame++) queue.step();
+    return gl.log.frames - before;
+  };
+  expect(drawnIn(3)).toBe(3);
+  session.viewpoint.isRepeat = true;
+  expect(drawnIn(3)).toBe(0);
+  show({ ghost: everything(5).ghost });
+  expect(drawnIn(3)).toBe(1);
+  session.moving = false;
+  queue.settle();
+});
+
+test.each([
+  [{ code: 'contextLost' }, (gl) => Object.keys(gl).forEach((key) => (gl[key] = () => {}))],
+  [{ code: 'noWebGl2' }, (gl) => delete gl.createVertexArray],
+  ...['createTexture', 'drawElements'].map((call) => [
+    { code: 'drawFailed', detail: call },
+    (gl) =>
+      (gl[call] = () => {
+        throw new Error(call);
+      }),
+  ]),
+])('%j is reported and not thrown, until a sound context arrives', (fault, spoil) => {
+  const { stage, heard } = createStageRig();
+  const [spoilt, sound] = [createStandInGl(), createStandInGl()];
+  spoil(spoilt);
+  stage.attach(spoilt, null);
+  queue.settle();
+  expect(heard.fault).toEqual(fault);
+  stage.attach(sound, null);
+  queue.settle();
+  expect([heard.fault, sound.log.frames]).toEqual([null, 1]);
 });
 
 test('attaching again frees the old context and draws the same scene into the new one', () => {

@@ -1,3 +1,5 @@
+import { faultOfContext, faultOfError } from './fault';
+import type { StageFault } from './fault';
 import { createPainter } from './gl/painter';
 import type { Painter } from './gl/painter';
 import { createLabelLayout } from './labels/label-layout';
@@ -26,8 +28,16 @@ export const createStageWith = (
   let request: number | null = null;
   let disposed = false;
 
+  /** Something other than the camera's image differs from the last frame drawn. */
+  let isStale = false;
+
+  const schedule = (): void => {
+    if (painter && request === null) request = requestAnimationFrame(() => guarded(drawFrame));
+  };
+
   const requestFrame = (): void => {
-    if (painter && request === null) request = requestAnimationFrame(drawFrame);
+    isStale = true;
+    schedule();
   };
 
   const build = (): void => {
@@ -42,34 +52,59 @@ export const createStageWith = (
     request = null;
     const viewpoint = options.readViewpoint();
     // The session's listeners run during the read, and may have disposed of the stage.
-    if (viewpoint && painter) {
+    if (viewpoint && painter && (isStale || !viewpoint.isRepeat)) {
+      isStale = false;
       if (wanted !== built) build();
       aimLens(lens, viewpoint, viewport);
       const playing = world.update(viewpoint, hasCamera);
-      painter.paint();
+      painter.paint(viewport, options.pixelRatio());
       const layout = labels.update(lens, built.selectedId, world.failedId());
       if (playing || labels.isSettling()) requestFrame();
       if (layout) options.onLabels(layout);
       options.onFrame();
     }
-    if (options.isMoving()) requestFrame();
+    if (options.isMoving()) schedule();
   };
 
   const detach = (): void => {
     if (request !== null) cancelAnimationFrame(request);
-    painter?.dispose();
+    const old = painter;
     request = null;
     painter = null;
+    old?.dispose();
+  };
+
+  const fail = (fault: StageFault): void => {
+    options.onFault(fault);
+    detach();
+  };
+
+  const guarded = (work: () => void): void => {
+    try {
+      work();
+    } catch (error) {
+      fail(faultOfError(error));
+    }
   };
 
   return {
-    attach: (gl, cameraTexture) => {
-      if (disposed) return;
-      detach();
-      hasCamera = cameraTexture !== null;
-      painter = createPainter({ gl, cameraTexture, scene: world.scene, onBlanked: requestFrame });
-      requestFrame();
-    },
+    attach: (gl, cameraTexture) =>
+      guarded(() => {
+        if (disposed) return;
+        detach();
+        const fault = faultOfContext(gl);
+        options.onFault(fault);
+        if (fault) return;
+        hasCamera = cameraTexture !== null;
+        painter = createPainter({
+          gl,
+          cameraTexture,
+          scene: world.scene,
+          onBlanked: requestFrame,
+          onLost: () => fail({ code: 'contextLost' }),
+        });
+        requestFrame();
+      }),
     setViewport: (next) => {
       viewport = next;
       requestFrame();

@@ -1,3 +1,5 @@
+import type { StageFault } from './fault';
+
 import type { Network, Placement } from '~/core/model';
 import type { Playback } from '~/core/simulation/timeline';
 import type { SubnetPatch } from '~/core/subnet-patches';
@@ -45,6 +47,10 @@ export interface StageOptions {
   onLabels: (layout: number[]) => void;
   /** Called after each drawn frame. */
   onFrame: () => void;
+  /** Called with why drawing has stopped, and with `null` when a new context has been taken. */
+  onFault: (fault: StageFault | null) => void;
+  /** Pixels to a screen point. */
+  pixelRatio: () => number;
 }
 
 /** The running scene: it draws a frame when something changed, and otherwise rests. */

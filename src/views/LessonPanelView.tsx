@@ -40,7 +40,9 @@ export const LessonPanelView = ({ onLeave, onNext, brief }: LessonPanelViewProps
   const { def, run, gap, hintLevel } = lesson;
   const scroller = useRef<ScrollView>(null);
   const folded = brief || explaining;
-  useAnnouncement(missing ?? hint ?? [...remarks.map(({ text }) => text), instruction].join(' '));
+  const spoken = useAnnouncement(
+    missing ?? hint ?? [...remarks.map(({ text }) => text), instruction].join(' ')
+  );
 
   const title = run.finished ? (
     <AppText variant="heading" color={palette.cyan} style={glow}>
@@ -82,7 +84,7 @@ export const LessonPanelView = ({ onLeave, onNext, brief }: LessonPanelViewProps
           ref={scroller}
           persistentScrollbar
           onContentSizeChange={() => scroller.current?.scrollToEnd({ animated: false })}>
-          <View aria-live="polite" style={styles.container}>
+          <View {...spoken} style={styles.container}>
             {!hint &&
               !missing &&
               remarks.map(({ kind, text }) => (

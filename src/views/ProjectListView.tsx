@@ -1,4 +1,4 @@
-import { useEffect, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList, View } from 'react-native';
@@ -46,6 +46,8 @@ export const ProjectListView = ({ onOpen }: ProjectListViewProps): ReactElement 
   const { listed, entries, list, create, rename, remove } = useProjects((state) => state);
   const [naming, setNaming] = useState(false);
   const [doomed, setDoomed] = useState<ProjectEntry | null>(null);
+  const [renamedId, setRenamedId] = useState<string | null>(null);
+  const scroller = useRef<FlatList<ProjectEntry>>(null);
 
   useEffect(() => {
     void list();
@@ -55,6 +57,10 @@ export const ProjectListView = ({ onOpen }: ProjectListViewProps): ReactElement 
   const handleCreate = (name: string): void => {
     setNaming(false);
     void create(name).then((project) => (project ? onOpen(project.id) : refuse()));
+  };
+  const revealRename = (): void => {
+    const index = entries.findIndex(({ id }) => id === renamedId);
+    if (index >= 0) scroller.current?.scrollToIndex({ index, viewPosition: 1, animated: false });
   };
   const newButton = (
     <OutlineButton
@@ -70,13 +76,20 @@ export const ProjectListView = ({ onOpen }: ProjectListViewProps): ReactElement 
     <>
       {entries.length > 0 && <View style={listPadding}>{newButton}</View>}
       <FlatList
+        ref={scroller}
         data={entries}
+        // Clipping would take the keyboard from a field that it has just pushed out of view.
+        removeClippedSubviews={false}
+        onLayout={revealRename}
+        onContentSizeChange={revealRename}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={listPadding}
         renderItem={({ item }) => (
           <ProjectRow
             entry={item}
             onOpen={() => onOpen(item.id)}
+            renaming={item.id === renamedId}
+            onRenaming={(renaming) => setRenamedId(renaming ? item.id : null)}
             onRename={(name) => rename(item.id, name)}
             onDelete={() => setDoomed(item)}
           />

@@ -6,6 +6,7 @@ import { AppText } from '~/atoms/AppText';
 import { IconButton } from '~/atoms/IconButton';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
+import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
 import { say } from '~/locales/wording';
 import { selectPrompt } from '~/stores/scene/prompt';
@@ -26,6 +27,8 @@ export const PromptView = ({ thin }: PromptViewProps): ReactElement => {
     turnableId: tracking === 'tracking' && !('from' in mode) ? selectedId : null,
     hasTool: tracking === 'tracking' && mode.name !== 'idle',
   }));
+  const text = say(t, `prompt.${code}`, { name, tool: tool ? t(`tool.${tool}`) : '' });
+  const spoken = useAnnouncement(text);
   useBackButton(actions.putToolDown, hasTool);
 
   return (
@@ -34,9 +37,9 @@ export const PromptView = ({ thin }: PromptViewProps): ReactElement => {
         testID="prompt"
         variant="compact"
         color={palette.cyan}
-        aria-live="polite"
+        {...spoken}
         style={styles.text}>
-        {say(t, `prompt.${code}`, { name, tool: tool ? t(`tool.${tool}`) : '' })}
+        {text}
       </AppText>
       {turnableId !== null &&
         !thin &&

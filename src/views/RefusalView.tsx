@@ -2,41 +2,59 @@ import { openSettings } from 'expo-linking';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { AppText } from '~/atoms/AppText';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { Notice } from '~/components/Notice';
 import { useProgress } from '~/contexts/StoresContext';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
+import type { StageFault } from '~/scene/fault';
 import type { Refusal } from '~/services/ar/ar-session';
 import { palette } from '~/utils/palette';
 import { CONTENT_WIDTH } from '~/utils/theme';
 
 interface RefusalViewProps {
-  refusal: Refusal;
+  code: Refusal | StageFault['code'];
+  detail?: string;
+  inAr: boolean;
   onRetry: () => void;
 }
 
-/** Why AR cannot run, and the ways on. */
-export const RefusalView = ({ refusal, onRetry }: RefusalViewProps): ReactElement => {
+/** Why AR cannot run or the scene cannot be drawn, and the ways on. */
+export const RefusalView = ({ code, detail, inAr, onRetry }: RefusalViewProps): ReactElement => {
   const { t } = useTranslation();
   const setVirtualTable = useProgress((state) => state.setVirtualTable);
-  const title = t(`refusal.${refusal}.title`);
+  const { bottom } = useSafeAreaInsets();
+  const title = t(`refusal.${code}.title`);
   useAnnouncement(title);
   return (
-    <ScrollView style={styles.container} contentContainerStyle={styles.content}>
-      <Notice icon="camera-off-outline" title={title} text={t(`refusal.${refusal}.text`)}>
-        {refusal !== 'unsupported' && (
+    <ScrollView
+      style={styles.container}
+      contentContainerStyle={[styles.content, { paddingBottom: bottom }]}>
+      <Notice
+        icon={inAr ? 'camera-off-outline' : 'alert-outline'}
+        title={title}
+        text={t(`refusal.${code}.text`)}>
+        {detail !== undefined && (
+          <AppText variant="small" centred color={palette.inkMuted}>
+            {detail}
+          </AppText>
+        )}
+        {code !== 'unsupported' && (
           <OutlineButton
             tone="main"
-            title={t(`refusal.${refusal}.action`)}
-            onPress={refusal === 'cameraDenied' ? openSettings : onRetry}
+            title={t(`refusal.${code}.action`)}
+            onPress={code === 'cameraDenied' ? openSettings : onRetry}
           />
         )}
-        <OutlineButton
-          tone={refusal === 'unsupported' ? 'main' : 'plain'}
-          title={t('scene.useTable')}
-          onPress={() => setVirtualTable(true)}
-        />
+        {inAr && (
+          <OutlineButton
+            tone={code === 'unsupported' ? 'main' : 'plain'}
+            title={t('scene.useTable')}
+            onPress={() => setVirtualTable(true)}
+          />
+        )}
       </Notice>
     </ScrollView>
   );

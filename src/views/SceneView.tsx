@@ -13,8 +13,11 @@ import { StageView } from './StageView';
 import { TrackingView } from './TrackingView';
 
 import { OnInk } from '~/atoms/AppText';
+import { ErrorCatcher } from '~/components/ErrorCatcher';
 import { useSceneState } from '~/contexts/SceneContext';
 import { useArSession } from '~/hooks/useArSession';
+import { faultOfError } from '~/scene/fault';
+import type { StageFault } from '~/scene/fault';
 import { REFUSALS } from '~/services/ar/ar-session';
 import { palette } from '~/utils/palette';
 import { CONTENT_WIDTH } from '~/utils/theme';
@@ -37,21 +40,29 @@ export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => 
   const [top, setTop] = useState(0);
   const [bottom, setBottom] = useState(0);
   const [surfaces, setSurfaces] = useState(0);
+  const [fault, setFault] = useState<StageFault | null>(null);
+  const stop = refusal ? { code: refusal } : fault;
   const viewport = useMemo(() => ({ ...size, top, bottom }), [size, top, bottom]);
 
   const handleSize = ({ nativeEvent: { layout } }: LayoutChangeEvent): void =>
     setSize({ width: layout.width, height: layout.height });
   const handleRetry = (): void => {
-    if (refusal === 'surfaceLost') setSurfaces(surfaces + 1);
-    session?.retry();
+    if (fault || refusal === 'surfaceLost') setSurfaces(surfaces + 1);
+    setFault(null);
+    if (refusal) session?.retry();
   };
 
   return (
     <View style={styles.container} testID="scene" onLayout={handleSize}>
       <OnInk value>
-        <View aria-hidden={covered} style={styles.container}>
+        {/* Flattening, which `aria-hidden` would switch, reinserts the GL view and costs the anchor. */}
+        <View collapsable={false} aria-hidden={covered} style={styles.container}>
           {session && size.height > 0 && top > 0 && (
-            <StageView session={session} viewport={viewport} surfaceKey={surfaces} />
+            <ErrorCatcher
+              key={`${session.camera ? 'table' : 'camera'} ${surfaces}`}
+              onError={(error) => setFault(faultOfError(error))}>
+              <StageView session={session} viewport={viewport} onFault={setFault} />
+            </ErrorCatcher>
           )}
           <View
             testID="top-panel"
@@ -59,14 +70,14 @@ export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => 
             onLayout={({ nativeEvent }) => setTop(nativeEvent.layout.height)}>
             <View style={styles.column}>
               {isLesson ? (
-                <LessonPanelView onLeave={onLeave} onNext={onNext} brief={refusal !== undefined} />
+                <LessonPanelView onLeave={onLeave} onNext={onNext} brief={stop !== null} />
               ) : (
                 <BuildBarView onLeave={onLeave} />
               )}
             </View>
           </View>
-          {refusal ? (
-            <RefusalView refusal={refusal} onRetry={handleRetry} />
+          {stop ? (
+            <RefusalView {...stop} inAr={!session?.camera} onRetry={handleRetry} />
           ) : (
             <>
               <TrackingView />

@@ -14,16 +14,16 @@ import type { Viewport } from '~/core/viewpoint';
 import { useSceneGestures } from '~/hooks/useSceneGestures';
 import { reticlePoint, useStage } from '~/hooks/useStage';
 import type { RunningStage } from '~/hooks/useStage';
+import type { StageOptions } from '~/scene/types';
 import type { ArSession } from '~/services/ar/ar-session';
 import { claimCanvasInput } from '~/services/canvas-input';
 
 interface LayersProps {
   running: RunningStage;
-  surfaceKey: number;
 }
 
 /** The canvas with its labels over it. */
-const Layers = ({ running, surfaceKey }: LayersProps): ReactElement => {
+const Layers = ({ running }: LayersProps): ReactElement => {
   const { t } = useTranslation();
   const { session, stage, pointer } = running;
   const gestures = useSceneGestures(pointer, session.camera);
@@ -47,12 +47,7 @@ const Layers = ({ running, surfaceKey }: LayersProps): ReactElement => {
             role="img"
             aria-label={t('scene.view')}
             style={styles.container}>
-            <GLView
-              key={surfaceKey}
-              ref={glView}
-              onContextCreate={handleContext}
-              style={styles.container}
-            />
+            <GLView ref={glView} onContextCreate={handleContext} style={styles.container} />
           </View>
         </GestureDetector>
         <LabelsView running={running} />
@@ -64,16 +59,11 @@ const Layers = ({ running, surfaceKey }: LayersProps): ReactElement => {
 interface StageViewProps {
   session: ArSession;
   viewport: Viewport;
-  /** A new key gives a new GL surface. */
-  surfaceKey: number;
+  onFault: StageOptions['onFault'];
 }
 
-export const StageView = ({
-  session,
-  viewport,
-  surfaceKey,
-}: StageViewProps): ReactElement | null => {
-  const running = useStage(session, viewport);
+export const StageView = ({ session, viewport, onFault }: StageViewProps): ReactElement | null => {
+  const running = useStage(session, viewport, onFault);
   const aiming = useSceneState(
     ({ tracking, mode }) =>
       tracking === 'found' || (tracking === 'tracking' && mode.name === 'place')
@@ -81,7 +71,7 @@ export const StageView = ({
   return (
     running && (
       <View style={styles.container}>
-        <Layers running={running} surfaceKey={surfaceKey} />
+        <Layers running={running} />
         {aiming && !session.camera && <Reticle at={reticlePoint(viewport)} />}
       </View>
     )

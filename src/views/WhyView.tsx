@@ -32,7 +32,7 @@ export const WhyView = ({ trace, at }: WhyViewProps): ReactElement => {
   const isReply = decision.leg === 'reply';
   const addressee = isReply ? trace.request.senderId : trace.request.targetId;
   const text = say(t, `decision.${decision.code}`, decision.values);
-  useAnnouncement(text);
+  const spoken = useAnnouncement(text);
   useBackButton(actions.closeWhy);
 
   return (
@@ -70,10 +70,7 @@ export const WhyView = ({ trace, at }: WhyViewProps): ReactElement => {
           current={current}
           isReply={isReply}
         />
-        <AppText
-          variant="compact"
-          aria-live="polite"
-          color={decision.failed ? palette.danger : undefined}>
+        <AppText variant="compact" {...spoken} color={decision.failed ? palette.danger : undefined}>
           {text}
         </AppText>
         {decision.test && <BitRows ownName={decision.device.name} test={decision.test} />}

@@ -48,6 +48,8 @@ export interface PhoneScript extends Stance, SystemScript {
   /** The answer of `update`, in place of an image. */
   frameFailure: Exclude<BridgeFrame['status'], 'frame'> | null;
   refusesAnchors: boolean;
+  /** Updates that deliver each image, as on a screen that is faster than the camera. */
+  repeats: number;
 }
 
 export interface ScriptedPhone extends Omit<ScriptedSystem, 'bridge' | 'answer' | 'isInFront'> {
@@ -83,6 +85,7 @@ const DEFAULTS: PhoneScript = {
   startFailure: null,
   frameFailure: null,
   refusesAnchors: false,
+  repeats: 1,
   permission: 'granted',
   permissionAnswer: 'granted',
   availability: 'ready',
@@ -97,6 +100,7 @@ export const createScriptedPhone = (options: Partial<PhoneScript> = {}): Scripte
   const { bridge: installer, answer, isInFront, ...system } = createScriptedSystem(script);
   let camera: ReturnType<ScriptedPhone['camera']> = 'closed';
   let frame = 0;
+  let updates = 0;
   let pose = cameraPose(script, script.jitter, frame);
   let toWorld = worldFrame(script.drift, frame);
   let placed: { pose: Matrix4; planeId: number; frame: number } | null = null;
@@ -130,13 +134,16 @@ export const createScriptedPhone = (options: Partial<PhoneScript> = {}): Scripte
   const nextImage = (near: number, far: number): BridgeImage => {
     const { tracking } = script;
     const isTracking = tracking === 'tracking';
-    frame++;
-    script.angle += script.walk;
-    if (isTracking) script.scan = Math.min(1, script.scan + script.scanRate);
+    if (updates++ % script.repeats === 0) {
+      frame++;
+      script.angle += script.walk;
+      if (isTracking) script.scan = Math.min(1, script.scan + script.scanRate);
+    }
     pose = cameraPose(script, script.jitter, frame);
     toWorld = worldFrame(script.drift, frame);
     return {
       status: 'frame',
+      timestamp: frame,
       uv: [...SENSOR_UV],
       tracking,
       // Without tracking the pose means nothing, and any use of it should show.

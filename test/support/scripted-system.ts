@@ -1,9 +1,10 @@
 import type { ArCoreBridge, Availability } from '../../modules/arcore/types';
 
-import type { CameraPermission, PermissionState } from '~/services/ar/arcore-admission';
+import type { CameraPermission } from '~/services/ar/arcore-admission';
 
-/** `prompt`: not granted, but the app may ask. `denied`: only Settings can grant it. */
-type Grant = 'granted' | 'prompt' | 'denied';
+/** `prompt`: not granted, but the app may ask. `dismissed`: the same, though Expo says that it may
+ * not. `denied`: only Settings can grant it. */
+type Grant = 'granted' | 'prompt' | 'dismissed' | 'denied';
 
 export interface SystemScript {
   permission: Grant;
@@ -66,9 +67,9 @@ export const createScriptedSystem = (script: SystemScript): ScriptedSystem => {
     for (const listener of listeners) listener(next);
   };
 
-  const permissionState = (): PermissionState => ({
+  const permissionState = () => ({
     granted: script.permission === 'granted',
-    canAskAgain: script.permission !== 'denied',
+    canAskAgain: script.permission === 'granted' || script.permission === 'prompt',
   });
 
   return {
@@ -91,7 +92,7 @@ export const createScriptedSystem = (script: SystemScript): ScriptedSystem => {
       request: () => {
         setInFront(false);
         return answer('permissionPrompt', () => {
-          if (script.permission === 'prompt') script.permission = script.permissionAnswer;
+          if (script.permission !== 'denied') script.permission = script.permissionAnswer;
           setInFront(true);
           return permissionState();
         });

@@ -76,8 +76,8 @@ export const createStageRig = ({
   camera = false,
   makeStage = createStage as (options: StageOptions) => Stage,
 } = {}) => {
-  const session = { viewpoint: lookAtGrid() as Viewpoint | null, moving: false };
-  const heard = { layout: [] as number[], layouts: 0, frames: 0 };
+  const session = { viewpoint: lookAtGrid() as Viewpoint | null, moving: false, pixelRatio: 1 };
+  const heard = { layout: [] as number[], layouts: 0, frames: 0, fault: null as unknown };
   const gl = createStandInGl(PHONE.width, PHONE.height);
   const cameraTexture = camera ? gl.createTexture() : null;
   const stage = makeStage({
@@ -88,6 +88,8 @@ export const createStageRig = ({
       heard.layouts++;
     },
     onFrame: () => heard.frames++,
+    onFault: (fault) => (heard.fault = fault),
+    pixelRatio: () => session.pixelRatio,
   });
   stage.setViewport(PHONE);
   stage.attach(gl, cameraTexture);

@@ -1,11 +1,13 @@
 import { Camera, Mesh, WebGLRenderer } from 'three';
 import type { Scene } from 'three';
 
+import type { Viewport } from '~/core/viewpoint';
+
 const TEXTURE_EXTERNAL_OES = 0x8d65;
 
 /** Draws one scene into one context. */
 export interface Painter {
-  paint: () => void;
+  paint: (viewport: Viewport, pixelRatio: number) => void;
   /** Frees all that the scene holds in the context. The scene can then go to another painter. */
   dispose: () => void;
 }
@@ -14,8 +16,10 @@ export interface PainterOptions {
   gl: WebGL2RenderingContext;
   cameraTexture: WebGLTexture | null;
   scene: Scene;
-  /** Called when a browser's canvas is resized, which blanks it. */
+  /** Called when the surface has been resized, and needs drawing again. */
   onBlanked: () => void;
+  /** Called when a browser takes the context away. */
+  onLost: () => void;
 }
 
 /** What three asks of a canvas. Resizing it leaves a browser's real canvas alone. */
@@ -45,17 +49,26 @@ const adaptNativeContext = (
   return () => Object.assign(gl, { canvas: undefined, pixelStorei });
 };
 
-const watchCanvasSize = (canvas: HTMLCanvasElement, onResize: () => void): (() => void) => {
-  const observer = new MutationObserver(onResize);
+const watchCanvas = (
+  canvas: HTMLCanvasElement,
+  { onBlanked, onLost }: PainterOptions
+): (() => void) => {
+  const observer = new MutationObserver(onBlanked);
   observer.observe(canvas, { attributeFilter: ['width', 'height'] });
-  return () => observer.disconnect();
+  canvas.addEventListener('webglcontextlost', onLost);
+  return () => {
+    observer.disconnect();
+    canvas.removeEventListener('webglcontextlost', onLost);
+  };
 };
 
-export const createPainter = ({ gl, cameraTexture, scene, onBlanked }: PainterOptions): Painter => {
+export const createPainter = (options: PainterOptions): Painter => {
+  const { gl, cameraTexture, scene } = options;
   const canvas = createStandInCanvas(gl);
-  const release = gl.canvas
-    ? watchCanvasSize(gl.canvas as HTMLCanvasElement, onBlanked)
-    : adaptNativeContext(gl, canvas);
+  const isNative = !gl.canvas;
+  const release = isNative
+    ? adaptNativeContext(gl, canvas)
+    : watchCanvas(gl.canvas as HTMLCanvasElement, options);
   const renderer = new WebGLRenderer({ canvas });
   renderer.sortObjects = false;
   // The shaders take their matrices from the lens, so this camera stays as it is.
@@ -63,10 +76,14 @@ export const createPainter = ({ gl, cameraTexture, scene, onBlanked }: PainterOp
   camera.matrixWorldAutoUpdate = false;
 
   return {
-    paint: () => {
-      const { drawingBufferWidth: width, drawingBufferHeight: height } = gl;
+    paint: (viewport, pixelRatio) => {
+      // expo-gl never updates its drawing buffer's size, though the surface follows the view.
+      const width = isNative ? Math.round(viewport.width * pixelRatio) : gl.drawingBufferWidth;
+      const height = isNative ? Math.round(viewport.height * pixelRatio) : gl.drawingBufferHeight;
       if (width !== canvas.width || height !== canvas.height) {
         renderer.setSize(width, height, false);
+        // This frame may still go into a buffer of the old size.
+        options.onBlanked();
       }
       if (cameraTexture) {
         // ARCore's update shares the context and may leave any state behind.

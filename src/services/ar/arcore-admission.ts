@@ -1,9 +1,12 @@
 import type { Refusal } from './ar-session';
 import type { ArCoreBridge, Availability, BridgeFailure } from '../../../modules/arcore/types';
 
+/**
+ * Expo's `canAskAgain` is left out: it is false after a prompt that was merely dismissed. Where the
+ * camera is refused for good, a request shows nothing and answers at once.
+ */
 export interface PermissionState {
   granted: boolean;
-  canAskAgain: boolean;
 }
 
 export interface CameraPermission {
@@ -40,9 +43,9 @@ export const createAdmission = (bridge: ArCoreBridge, permission: CameraPermissi
   let install: 'unasked' | 'allowed' | 'prompted' = 'unasked';
 
   const checkCamera = async (isWanted: () => boolean): Promise<Verdict> => {
-    const { granted, canAskAgain } = await permission.get();
+    const { granted } = await permission.get();
     if (!isWanted()) return 'interrupted';
-    const asks = mayAskForCamera && canAskAgain;
+    const asks = mayAskForCamera;
     mayAskForCamera = false;
     return granted || (asks && (await permission.request()).granted) ? 'admitted' : 'cameraDenied';
   };

@@ -22,6 +22,12 @@ const scanned = async (options: Partial<PhoneScript> = {}) => {
   return rig;
 };
 
+it('marks each repeat of a camera image', async () => {
+  const { run } = await scanned({ repeats: 3 });
+  const repeats = Array.from({ length: 6 }, () => run()!.isRepeat);
+  expect(repeats).toEqual([false, true, true, false, true, true]);
+});
+
 const anchored = async (options: Partial<PhoneScript> = {}) => {
   const rig = await scanned(options);
   expect(rig.session.anchor(rig.phone.pointOf(0, 0)!)).toBe(true);

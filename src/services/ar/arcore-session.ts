@@ -36,6 +36,7 @@ export const createArCoreSession = (
   /** Whether the world's matrices come from the latest update; only then can they place an anchor. */
   let isFresh = false;
   let frozenAt: number | null = null;
+  let shownAt = 0;
 
   const link = createArCoreLink(bridge, cameraPermission, {
     onStopped: (state) => {
@@ -95,7 +96,10 @@ export const createArCoreSession = (
       eye.projection.copy(projection);
       if (!hasSize(eye.viewport)) return world.viewpoint(image.uv);
       const goal = revealed && grid.plane() ? liftFor(revealed, grid.toWorld, eye) : 0;
-      return world.viewpoint(lift.apply(goal, eye, image.uv));
+      const viewpoint = world.viewpoint(lift.apply(goal, eye, image.uv));
+      viewpoint.isRepeat = image.timestamp === shownAt && !lift.hasMoved();
+      shownAt = image.timestamp;
+      return viewpoint;
     },
     anchor: (point) => {
       const spot = isFresh && link.isRunning() ? world.spotUnder(point) : null;

@@ -4,7 +4,7 @@ import type { CameraPermission } from './arcore-admission';
 export const cameraPermission: CameraPermission = {
   get: async () => {
     const { state } = await navigator.permissions.query({ name: 'camera' });
-    return { granted: state === 'granted', canAskAgain: state === 'prompt' };
+    return { granted: state === 'granted' };
   },
   request: async () => {
     const stream = await navigator.mediaDevices.getUserMedia({ video: true }).catch(() => null);

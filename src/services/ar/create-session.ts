@@ -21,8 +21,7 @@ export const createSession = (virtual: boolean): ArSession => {
 export const requestCamera = async (): Promise<void> => {
   if (!AR_OFFERED) return;
   try {
-    const { granted, canAskAgain } = await cameraPermission.get();
-    if (!granted && canAskAgain) await cameraPermission.request();
+    if (!(await cameraPermission.get()).granted) await cameraPermission.request();
   } catch {
     // The scene checks the permission itself, and explains whatever it finds.
   }

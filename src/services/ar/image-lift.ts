@@ -11,6 +11,8 @@ import type { Cell } from '~/core/model';
 export interface ImageLift {
   /** Glides towards a height in points, lifts the eye's projection and returns the image's corners. */
   apply: (goal: number, eye: Eye, uv: readonly number[]) => readonly number[];
+  /** Whether the last `apply` changed the lift. */
+  hasMoved: () => boolean;
 }
 
 const CLEARANCE_POINTS = 48;
@@ -40,13 +42,16 @@ export const liftFor = (cell: Cell, gridToWorld: Matrix4, eye: Eye): number => {
 export const createImageLift = (now: Clock): ImageLift => {
   const liftedUv = new Array<number>(8).fill(0);
   let points = 0;
+  let before = 0;
   let appliedAt = now();
 
   return {
+    hasMoved: () => points !== before,
     apply: (goal, eye, uv) => {
       const time = now();
       const gap = (goal - points) * Math.exp((appliedAt - time) / GLIDE_MS);
       appliedAt = time;
+      before = points;
       // The strip that the lift uncovers must stay behind the panel, even as the panel shrinks.
       points = Math.min(Math.abs(gap) < ARRIVED_POINTS ? goal : goal - gap, eye.viewport.bottom);
       if (points <= 0) return uv;
