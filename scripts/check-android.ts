@@ -4,6 +4,7 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 
 import { checkBundles } from './android/bundle-checks';
+import { checkGlobals } from './android/global-checks';
 import { checkProject } from './android/project-checks';
 import { check } from './android/tools';
 import type { Check } from './android/tools';
@@ -22,7 +23,7 @@ const inTemporaryFolder = async (
 };
 
 const checkAndroid = async (): Promise<void> => {
-  for (const stage of [checkProject, checkBundles]) {
+  for (const stage of [checkProject, checkBundles, checkGlobals]) {
     for (const { outcome, text } of await inTemporaryFolder(stage)) {
       console.log(`${outcome.padEnd(8)}${text}`);
       if (outcome === 'FAILED') process.exitCode = 1;

@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { basename, join } from 'node:path';
 
-import { check, checkSame } from './tools';
+import { check, checkSame, HAS_COMPILER } from './tools';
 import { PROJECT_ROOT, runExpo } from '../run-expo';
 import type { Check } from './tools';
 
@@ -12,9 +12,6 @@ const FONTS = [
   'Poppins_600SemiBold.ttf',
   'MaterialCommunityIcons.ttf',
 ];
-
-// Hermes's compiler for Linux is an x86-64 program.
-const HAS_COMPILER = process.platform !== 'linux' || process.arch === 'x64';
 
 interface Metadata {
   fileMetadata: Record<string, { bundle: string }>;

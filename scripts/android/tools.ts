@@ -3,6 +3,9 @@ export interface Check {
   text: string;
 }
 
+/** Hermes's compiler for Linux is an x86-64 program. */
+export const HAS_COMPILER = process.platform !== 'linux' || process.arch === 'x64';
+
 export const check = (text: string, passed: boolean): Check => ({
   outcome: passed ? 'ok' : 'FAILED',
   text,
