@@ -1,3 +1,4 @@
+import { readExpoGlSource } from '../../test/support/expo-gl-source';
 import { scatteredProject, sketch } from '../../test/support/networks';
 import {
   createStageRig,
@@ -5,7 +6,7 @@ import {
   lookAtGrid,
   UPRIGHT_IMAGE,
 } from '../../test/support/stage-rig';
-import { createStandInGl, readExpoGlSource } from '../../test/support/stand-in-gl';
+import { createStandInGl } from '../../test/support/stand-in-gl';
 
 import { buildTimeline } from '~/core/simulation/build-timeline';
 import { traceSend } from '~/core/simulation/trace';

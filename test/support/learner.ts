@@ -19,9 +19,8 @@ const CELLS = Array.from({ length: 25 }, (_, i) => ({
 const SUBNETS = ['192.168.1', '192.168.1', '192.168.2', '10.0.0', '172.16.0'];
 const HOSTS = [1, 1, 5, 10, 20, 30, 105, 254];
 
-/** Someone at a lesson's scene who can do only what the screen offers. It needs fake timers. */
-export const startLesson = (id, project = freshLessonProject(findLesson(id))) => {
-  const scene = openScene(project);
+/** Someone at a scene who can do only what the screen offers. `waitForSend` lets a packet land. */
+export const seatLearner = (scene, waitForSend) => {
   const { actions } = scene;
   const device = (deviceId) => findDevice(scene.state.network, deviceId);
 
@@ -62,7 +61,7 @@ export const startLesson = (id, project = freshLessonProject(findLesson(id))) =>
   };
   const send = (from, to) => {
     launch(from, to);
-    jest.runAllTimers();
+    waitForSend();
   };
 
   const MOVES = {
@@ -173,3 +172,7 @@ export const startLesson = (id, project = freshLessonProject(findLesson(id))) =>
 
   return Object.assign(scene, { act, drag, fiddle, launch, playTo, send, type });
 };
+
+/** A learner at a lesson's scene on the fake session. It needs Jest's fake timers. */
+export const startLesson = (id, project = freshLessonProject(findLesson(id))) =>
+  seatLearner(openScene(project), () => jest.runAllTimers());

@@ -1,5 +1,4 @@
-import { readFileSync } from 'node:fs';
-import { join } from 'node:path';
+import { readExpoGlSource } from './expo-gl-source';
 
 /** What a stand-in context has been asked to do. */
 export interface GlLog {
@@ -16,10 +15,6 @@ export interface GlLog {
 }
 
 export type StandInGl = WebGL2RenderingContext & { log: GlLog; endFrameEXP: () => void };
-
-/** A file of expo-gl's native source. Tests and benchmarks run from the project's root. */
-export const readExpoGlSource = (file: string): string =>
-  readFileSync(join(process.cwd(), 'node_modules/expo-gl/common', file), 'utf8');
 
 const namesIn = (file: string, pattern: RegExp): string[] =>
   [...readExpoGlSource(file).matchAll(pattern)].map((match) => match[1]);
