@@ -42,6 +42,13 @@ module.exports = defineConfig([
     ignores: ['**/*.test.*'],
     rules: {
       'no-console': 'error',
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: 'JSXAttribute[name.name=/^(aria-live|hitSlop)$/]',
+          message: 'This does not work on a phone: see docs/android.md.',
+        },
+      ],
       '@typescript-eslint/no-explicit-any': 'error',
       '@typescript-eslint/explicit-module-boundary-types': 'error',
     },

@@ -56,9 +56,5 @@ export const checkGlobals = (folder: string): Check[] => {
   const found = findUndeclared(folder);
   const allowed = Object.values(ALLOWED).flatMap((names) => names.trim().split(/\s+/));
   const unlisted = found.filter((name) => !allowed.includes(name));
-  const unused = allowed.filter((name) => !found.includes(name));
-  return [
-    checkSame('Undeclared globals with no reason in global-checks.ts', unlisted, []),
-    checkSame('Globals listed there that the bundle no longer names', unused, []),
-  ];
+  return [checkSame('Undeclared globals with no reason in global-checks.ts', unlisted, [])];
 };

@@ -16,6 +16,8 @@ export interface ScenePointer {
   beginDrag: () => void;
   drag: (to: ScreenPoint, dx: number, dy: number) => void;
   endDrag: (at: ScreenPoint, completed: boolean) => void;
+  /** A second finger has joined, or has gone. Meanwhile no finger drags. */
+  setTwoFingers: (down: boolean) => void;
   /** Two fingers have twisted clockwise by this many radians. */
   twist: (around: ScreenPoint, radians: number) => void;
   endTwist: (completed: boolean) => void;
@@ -29,6 +31,7 @@ export const createScenePointer = (
   stage: Stage
 ): ScenePointer => {
   let dragging: 'device' | 'ghost' | 'camera' | null = null;
+  let hasTwoFingers = false;
   let heldUntil = 0;
   let pressed: ScreenPoint = { x: 0, y: 0 };
   let twisted = { around: pressed, radians: 0 };
@@ -52,7 +55,13 @@ export const createScenePointer = (
       pressed = at;
       point(at);
     },
+    setTwoFingers: (down) => {
+      hasTwoFingers = down;
+      if (dragging === 'device') actions.endDrag(false);
+      dragging = null;
+    },
     beginDrag: () => {
+      if (hasTwoFingers) return;
       const cell = session.hitTest(pressed);
       const deviceId = cell && stage.pickDevice(pressed);
       if (cell && deviceId !== null) {

@@ -47,6 +47,8 @@ const createGestures = (pointer: ScenePointer, camera: TableCamera | null): Scen
 
   const pinch = Gesture.Pinch()
     .runOnJS(true)
+    .onStart(() => pointer.setTwoFingers(true))
+    .onEnd(() => pointer.setTwoFingers(false))
     .onChange(({ scaleChange }) => camera?.zoom(scaleChange));
 
   const twist = Gesture.Rotation()

@@ -49,7 +49,8 @@ export const enter = async (app, target, makeSession = SESSIONS['on the table'])
     isMoving: session.isMoving,
     onLabels: (layout) => (seen.layout = layout),
     onFrame: () => {},
-    onError: (error) => console.error(error?.stack ?? error),
+    onFault: (fault) => fault && console.error(JSON.stringify(fault)),
+    pixelRatio: () => 2.625,
   });
   const stops = [
     actions.stopTimers,
