@@ -86,7 +86,7 @@ test('two fingers turn a device by a twist, and zoom by a pinch', async ({ page,
   const after = await learner.devicePoint('SW1');
   expect(after.x - 180).toBeGreaterThan((before.x - 180) * 1.5);
   expect(await savedDevices(page)).toMatchObject([{ gridX: 0, gridZ: 1 }]);
-  await learner.label('SW1').tap();
+  await learner.tap(learner.label('SW1'));
   await expect(page.getByRole('dialog', { name: 'SW1' })).toBeVisible();
 });
 

@@ -3,6 +3,7 @@ import { expect } from '@playwright/test';
 import { roomArea } from '../../src/core/lessons/start';
 import en from '../../src/locales/en.json';
 import { createTableSession } from '../../src/services/ar/table-session';
+import { DOUBLE_TAP } from '../../src/services/second-tap';
 
 const BUILD_ROOM = { width: 6, depth: 6 };
 
@@ -12,7 +13,23 @@ export const createLearner = (page, words = en) => {
   const label = (name) => page.getByTestId(`label-${name}`);
   const field = (name) => page.getByRole('textbox', { name, exact: true });
 
+  let last = { x: -100, y: -100, at: 0 };
+  /** A person looks before tapping the same spot again; any sooner, it would be a double tap. */
+  const deliberately = async ({ x, y }, tap) => {
+    if (Math.hypot(x - last.x, y - last.y) < 2 * DOUBLE_TAP.points) {
+      await page.waitForTimeout(Math.max(0, last.at + DOUBLE_TAP.ms - Date.now()));
+    }
+    await tap();
+    last = { x, y, at: Date.now() };
+  };
+  const tap = async (control) => {
+    await control.scrollIntoViewIfNeeded();
+    const { x, y, width, height } = await control.boundingBox();
+    await deliberately({ x: x + width / 2, y: y + height / 2 }, () => control.tap());
+  };
+
   const learner = {
+    tap,
     page,
     words,
     button,
@@ -25,8 +42,8 @@ export const createLearner = (page, words = en) => {
       gateway: field(words.sheet.gatewayOptional),
       name: field(words.field.name),
     },
-    press: (name) => button(name).tap(),
-    tab: (name) => page.getByRole('tab', { name: words.tabs[name], exact: true }).tap(),
+    press: (name) => tap(button(name)),
+    tab: (name) => tap(page.getByRole('tab', { name: words.tabs[name], exact: true })),
     sees: (text) => expect(page.getByText(text).filter({ visible: true }).first()).toBeVisible(),
 
     /** Waits until the virtual table has stopped drawing. */
@@ -71,7 +88,7 @@ export const createLearner = (page, words = en) => {
       });
     },
 
-    tapAt: ({ x, y }) => page.touchscreen.tap(x, y),
+    tapAt: (point) => deliberately(point, () => page.touchscreen.tap(point.x, point.y)),
     tapCell: async (x, z) => learner.tapAt(await learner.cellPoint(x, z)),
 
     /** Taps the model itself, or its label where another label lies over the model. */
@@ -82,7 +99,7 @@ export const createLearner = (page, words = en) => {
         ({ x, y }) => document.elementFromPoint(x, y)?.tagName === 'CANVAS',
         point
       );
-      await (isClear ? learner.tapAt(point) : label(name).tap());
+      await (isClear ? learner.tapAt(point) : tap(label(name)));
     },
 
     drag: async (from, to) => {
@@ -94,7 +111,7 @@ export const createLearner = (page, words = en) => {
 
     take: async (tool) => {
       const control = page.getByRole('toolbar').getByRole('button', { name: words.tool[tool] });
-      if ((await control.getAttribute('aria-selected')) !== 'true') await control.tap();
+      if ((await control.getAttribute('aria-selected')) !== 'true') await tap(control);
     },
 
     putDown: async () => {
@@ -123,7 +140,7 @@ export const createLearner = (page, words = en) => {
     },
 
     fill: async ({ port, ...values }) => {
-      if (port !== undefined) await page.getByRole('dialog').getByRole('tab').nth(port).tap();
+      if (port !== undefined) await tap(page.getByRole('dialog').getByRole('tab').nth(port));
       for (const [name, text] of Object.entries(values)) await learner.fields[name].fill(text);
     },
 

@@ -42,7 +42,8 @@ export const OutlineButton = ({
   const border = tone === 'danger' ? palette.dangerDeep : accent;
   const color = tone === 'main' ? contrast : border;
   return (
-    <Tappable aria-label={label} disabled={disabled} onPress={onPress} style={style}>
+    // With other words it is another button, which the rest of a double tap must not press.
+    <Tappable key={label} aria-label={label} disabled={disabled} onPress={onPress} style={style}>
       <View
         style={[
           styles.container,

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { Pressable, StyleSheet } from 'react-native';
+import { Platform, Pressable, StyleSheet } from 'react-native';
 import type { PressableProps, StyleProp, ViewStyle } from 'react-native';
 
 import { TARGET, disabledStyle, pressedStyle } from '~/utils/theme';
@@ -29,5 +29,7 @@ const styles = StyleSheet.create({
     minHeight: TARGET,
     alignItems: 'center',
     justifyContent: 'center',
+    // So that `TapGuard` sees one target, whichever child is under the finger.
+    ...Platform.select({ native: { pointerEvents: 'box-only' } }),
   },
 });

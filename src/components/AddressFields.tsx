@@ -9,8 +9,6 @@ import { Chip } from '~/atoms/Chip';
 import { IconLine } from '~/atoms/IconLine';
 import { formatMask } from '~/core/addressing/ipv4';
 import { formatSubnet, hostOf, subnetRange } from '~/core/addressing/subnet';
-import { withTyped } from '~/core/addressing/typed-address';
-import type { TypedAddressing } from '~/core/addressing/typed-address';
 import type { AddressField } from '~/core/model';
 import type { PortForm } from '~/hooks/useDeviceForm';
 import { say } from '~/locales/wording';
@@ -24,7 +22,7 @@ interface AddressFieldsProps {
   hasGateway: boolean;
   pointedAt: readonly AddressField[];
   autoFocus?: AddressField;
-  onChange: (fields: TypedAddressing) => void;
+  onChange: (field: AddressField, text: string) => void;
   onSubmit: () => void;
   /** A field has the keyboard; `y` is its distance from the top of these fields. */
   onFocusAt: (y: number) => void;
@@ -60,7 +58,7 @@ export const AddressFields = ({
           pointedAt={pointedAt.includes(field)}
           error={error && say(t, `error.${error.code}`, error.values)}
           unfinished={focused === field && error?.code === 'octetCount' && +error.values.found < 4}
-          onChangeText={(text) => onChange(withTyped(fields, field, text))}
+          onChangeText={(text) => onChange(field, text)}
           onSubmitEditing={onSubmit}
           onFocus={() => {
             setFocused(field);
@@ -94,7 +92,7 @@ export const AddressFields = ({
               title={`/${prefix}`}
               label={t('sheet.maskChip', { prefix, mask })}
               selected={[mask, `${prefix}`, `/${prefix}`].includes(fields.mask)}
-              onPress={() => onChange(withTyped(fields, 'mask', mask))}
+              onPress={() => onChange('mask', mask)}
             />
           );
         })}

@@ -45,7 +45,7 @@ export const AskDialog = ({
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
   const hasField = children !== undefined;
-  useBackButton(onCancel);
+  useBackButton('dialog', onCancel);
   useEffect(() => (hasField ? undefined : Keyboard.dismiss()), [hasField]);
   return (
     <Modal transparent statusBarTranslucent navigationBarTranslucent onRequestClose={onCancel}>

@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { AppText } from '~/atoms/AppText';
 import { IconLine } from '~/atoms/IconLine';
 import { formatIpv4, maskOf } from '~/core/addressing/ipv4';
+import { isolated } from '~/core/addressing/names';
 import type { SubnetTest } from '~/core/explaining/decisions';
 import { palette } from '~/utils/palette';
 import { fonts } from '~/utils/theme';
@@ -23,7 +24,7 @@ interface BitRowProps {
 const BitRow = ({ name, value, prefix, marked }: BitRowProps): ReactElement => (
   <View aria-hidden>
     <AppText variant="small" color={palette.inkMuted} numberOfLines={1} ellipsizeMode="head">
-      {`${name} · ${formatIpv4(value)}`}
+      {`${isolated(name)} · ${formatIpv4(value)}`}
     </AppText>
     <View style={styles.bits}>
       {BITS.map((bit) => {

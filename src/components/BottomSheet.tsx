@@ -29,7 +29,7 @@ export const BottomSheet = ({
 }: BottomSheetProps): ReactElement => {
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
-  useBackButton(onClose);
+  useBackButton('sheet', onClose);
   useAnnouncement(title);
   return (
     <KeyboardAvoidingView behavior="padding" style={[styles.container, { paddingTop: top }]}>

@@ -8,6 +8,9 @@ import { IconLine } from '~/atoms/IconLine';
 import { palette } from '~/utils/palette';
 import { TARGET } from '~/utils/theme';
 
+/** Past any text that can be saved, and short enough to lay out at once whatever it holds. */
+const MOST_TYPED = 1500;
+
 type InputProps = Pick<
   TextInputProps,
   'value' | 'onChangeText' | 'onSubmitEditing' | 'onFocus' | 'autoFocus' | 'inputMode'
@@ -41,6 +44,7 @@ export const Field = ({
       autoCapitalize="none"
       autoComplete="off"
       autoCorrect={false}
+      maxLength={MOST_TYPED}
       error={error !== undefined && !unfinished}
       style={[styles.input, pointedAt && styles.pointedAt]}
       {...input}

@@ -18,6 +18,8 @@ interface ListRowProps {
   /** Buttons of their own, beside the row's. */
   actions?: ReactNode;
   highlighted?: boolean;
+  /** Greyed, although a tap may say why. */
+  inert?: boolean;
 }
 
 export const ListRow = ({
@@ -29,8 +31,9 @@ export const ListRow = ({
   trailing,
   actions,
   highlighted = false,
+  inert = !onPress,
 }: ListRowProps): ReactElement => (
-  <View style={[styles.container, !onPress && styles.inert, highlighted && styles.highlighted]}>
+  <View style={[styles.container, inert && styles.inert, highlighted && styles.highlighted]}>
     <Tappable
       aria-label={[title, detail, status].filter(Boolean).join(', ')}
       disabled={!onPress}

@@ -11,6 +11,8 @@ import { TARGET, radius, space, textStyles } from '~/utils/theme';
 interface OptionPickerProps<Key> {
   title: string;
   options: { key: Key; label: string }[];
+  /** The option that holds now. */
+  current?: Key;
   /** May be called twice for one choice. */
   onPick: (key: Key) => void;
   onClose: () => void;
@@ -23,15 +25,20 @@ const OPTION_PROPS = { accessibilityRole: 'button', importantForAccessibility: '
 export const OptionPicker = <Key extends string | number>({
   title,
   options,
+  current,
   onPick,
   onClose,
 }: OptionPickerProps<Key>): ReactElement => {
   const { t } = useTranslation();
-  useBackButton(onClose);
+  useBackButton('dialog', onClose);
   return (
     <ModalSelector
       visible
-      data={options}
+      data={options.map(({ key, label }) =>
+        key === current
+          ? { key, label: `✓ ${label}`, accessibilityLabel: t('common.chosen', { label }) }
+          : { key, label }
+      )}
       initValue=""
       animationType="none"
       customSelector={<View />}

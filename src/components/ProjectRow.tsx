@@ -29,7 +29,7 @@ interface RenameRowProps {
 const RenameRow = ({ initial, onRename, onCancel }: RenameRowProps): ReactElement => {
   const { t } = useTranslation();
   const name = useProjectName(initial, onRename);
-  useBackButton(onCancel, useIsFocused());
+  useBackButton('panel', onCancel, useIsFocused());
   return (
     <View style={styles.container}>
       <ProjectNameField name={name} />

@@ -1,6 +1,7 @@
 import type { ScreenPoint } from '~/core/viewpoint';
 import type { Stage } from '~/scene/types';
 import type { ArSession } from '~/services/ar/ar-session';
+import { forgetTouchTarget, isStrayTouch } from '~/services/second-tap';
 import type { Scene } from '~/stores/scene/scene-store';
 
 /** How long the ghost stays where a finger left it before it returns to the reticle. */
@@ -43,6 +44,9 @@ export const createScenePointer = (
 
   const tap = (at: ScreenPoint): void => {
     const { tracking, mode } = store.getState();
+    // On a phone, gestures see a touch that the responder system has held back.
+    if (isStrayTouch()) return;
+    forgetTouchTarget();
     if (tracking === 'found') return actions.anchor(at);
     const cableId = mode.name === 'delete' ? stage.pickCable(at) : null;
     actions.tap({ cell: session.hitTest(at), deviceId: stage.pickDevice(at), cableId });

@@ -1,9 +1,10 @@
 import { useEffect, useEffectEvent } from 'react';
 
-import { onBackButton } from '~/services/back-button';
+import { closeOnBack } from '~/services/back-stack';
+import type { Layer } from '~/services/back-stack';
 
-/** Takes the back button while `active`. Whatever became active last is closed first. */
-export const useBackButton = (onBack: () => void, active = true): void => {
+/** Takes the back button while `active`, unless something on a higher layer is open. */
+export const useBackButton = (layer: Layer, onBack: () => void, active = true): void => {
   const handleBack = useEffectEvent(onBack);
-  useEffect(() => (active ? onBackButton(() => handleBack()) : undefined), [active]);
+  useEffect(() => (active ? closeOnBack(layer, () => handleBack()) : undefined), [layer, active]);
 };

@@ -5,10 +5,15 @@ import { checkName } from '~/core/addressing/names';
 import type { NameCheck } from '~/core/addressing/names';
 import { portNotes } from '~/core/addressing/port-notes';
 import type { PortNote } from '~/core/addressing/port-notes';
-import { asTyped, checkAddressing } from '~/core/addressing/typed-address';
+import {
+  asTyped,
+  checkAddressing,
+  withSuffixAsMask,
+  withTyped,
+} from '~/core/addressing/typed-address';
 import type { AddressingCheck, TypedAddressing } from '~/core/addressing/typed-address';
 import { LIMITS, isRelay } from '~/core/model';
-import type { Device } from '~/core/model';
+import type { AddressField, Device } from '~/core/model';
 
 export interface PortForm {
   fields: TypedAddressing;
@@ -25,6 +30,7 @@ export interface DeviceForm {
   isChanged: boolean;
   setName: (name: string) => void;
   setPort: (index: number, fields: TypedAddressing) => void;
+  setField: (index: number, field: AddressField, text: string) => void;
   save: () => void;
 }
 
@@ -40,7 +46,8 @@ export const useDeviceForm = (device: Device): DeviceForm => {
 
   const otherNames = network.devices.flatMap((other) => (other.id === device.id ? [] : other.name));
   const nameCheck = checkName(name, LIMITS.deviceName, otherNames);
-  const checks = typed.map(checkAddressing);
+  const shown = typed.map(withSuffixAsMask);
+  const checks = shown.map(checkAddressing);
   const values = checks.map((check) => (check.ok ? check.value : null));
 
   // A lesson may ask the learner to try an address that is refused.
@@ -49,10 +56,13 @@ export const useDeviceForm = (device: Device): DeviceForm => {
     if (refusal === 'networkAddress' || refusal === 'broadcastAddress') actions.notice(refusal);
   }, [refusal, actions]);
 
+  const setPort: DeviceForm['setPort'] = (index, fields) =>
+    setTyped(typed.map((old, at) => (at === index ? fields : old)));
+
   return {
     name,
     nameCheck,
-    ports: typed.map((fields, index) => ({
+    ports: shown.map((fields, index) => ({
       fields,
       check: checks[index],
       notes: portNotes(network, device, values, index),
@@ -60,7 +70,8 @@ export const useDeviceForm = (device: Device): DeviceForm => {
     isValid: nameCheck.ok && !values.includes(null),
     isChanged: name !== device.name || JSON.stringify(typed) !== JSON.stringify(typedPorts(device)),
     setName,
-    setPort: (index, fields) => setTyped(typed.map((old, at) => (at === index ? fields : old))),
+    setPort,
+    setField: (index, field, text) => setPort(index, withTyped(typed[index], field, text)),
     save: () => {
       if (!nameCheck.ok || !values.every((value) => value !== null)) return;
       actions.closeOverlay();

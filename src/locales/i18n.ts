@@ -4,6 +4,7 @@ import { initReactI18next } from 'react-i18next';
 import type en from './en.json';
 import { LANGUAGE_PACKS } from './languages';
 
+import { isolated } from '~/core/addressing/names';
 import { LANGUAGES } from '~/core/model';
 
 declare module 'i18next' {
@@ -22,5 +23,5 @@ void i18n.use(initReactI18next).init({
     LANGUAGES.map((language) => [language, { translation: LANGUAGE_PACKS[language].translation }])
   ),
   // An invisible joiner keeps a name such as "{{ip}}" from being read as a placeholder.
-  interpolation: { escape: (value) => value.replace(/\{(?=\{)/g, '{\u2060') },
+  interpolation: { escape: (value) => isolated(value).replace(/\{(?=\{)/g, '{\u2060') },
 });

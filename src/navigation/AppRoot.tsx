@@ -8,6 +8,7 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 import { MainNavigator } from './MainNavigator';
 
 import { CrashBoundary } from '~/components/CrashBoundary';
+import { TapGuard } from '~/components/TapGuard';
 import { StoresContext } from '~/contexts/StoresContext';
 import type { AppContextValue } from '~/contexts/StoresContext';
 import { useAppStart } from '~/hooks/useAppStart';
@@ -31,10 +32,12 @@ export const AppRoot = ({ app }: AppRootProps): ReactElement => (
   <GestureHandlerRootView style={styles.container}>
     <SafeAreaProvider>
       <StoresContext value={app}>
-        <PaperProvider theme={paperTheme}>
-          <StartedApp />
-        </PaperProvider>
-        <PortalHost />
+        <TapGuard>
+          <PaperProvider theme={paperTheme}>
+            <StartedApp />
+          </PaperProvider>
+          <PortalHost />
+        </TapGuard>
       </StoresContext>
     </SafeAreaProvider>
   </GestureHandlerRootView>

@@ -27,7 +27,7 @@ const MODEL_LIMITS = [
 export const AboutScreen = (): ReactElement => {
   const { t } = useTranslation();
   const { goBack } = useNavigation();
-  useBackButton(goBack);
+  useBackButton('screen', goBack);
   return (
     <ScreenFrame standalone title={t('settings.about')} onBack={goBack}>
       <ScrollView contentContainerStyle={listPadding}>

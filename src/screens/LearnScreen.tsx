@@ -10,7 +10,7 @@ import { OutlineButton } from '~/atoms/OutlineButton';
 import { ListRow } from '~/components/ListRow';
 import { Notice } from '~/components/Notice';
 import { ScreenFrame, listPadding } from '~/components/ScreenFrame';
-import { useProgress } from '~/contexts/StoresContext';
+import { useProgress, useStores } from '~/contexts/StoresContext';
 import { COURSE, lessonState } from '~/core/lessons/course';
 import { lessonText } from '~/locales/wording';
 import { palette } from '~/utils/palette';
@@ -25,9 +25,12 @@ const STATE_ICONS = {
 export const LearnScreen = (): ReactElement => {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const { show } = useStores().toast.getState();
   const completedIds = useProgress((state) => state.completedLessonIds);
   const unlocked = useProgress((state) => state.customUnlocked);
   const done = COURSE.filter(({ id }) => completedIds.includes(id)).length;
+  const next = COURSE.find((lesson) => lessonState(lesson, completedIds) === 'available');
+  const handleLocked = (): void => show('lessonLocked', { title: lessonText(t, next!.titleKey) });
   const summary = t('learn.progress', { done, total: COURSE.length });
 
   return (
@@ -65,7 +68,8 @@ export const LearnScreen = (): ReactElement => {
               detail={lessonText(t, lesson.goalKey)}
               status={t(`learn.${state}`)}
               highlighted={state === 'available'}
-              onPress={state === 'locked' ? undefined : handleOpen}
+              inert={state === 'locked'}
+              onPress={state === 'locked' ? handleLocked : handleOpen}
               leading={
                 <AppText variant="heading" role="none" centred style={styles.number}>
                   {lesson.order}

@@ -30,7 +30,7 @@ export const OnboardingScreen = (): ReactElement => {
     if (!isLast) setIndex(index + 1);
     else void ar.requestCamera().then(handleFinish);
   };
-  useBackButton(handleBack, index > 0);
+  useBackButton('screen', handleBack, index > 0);
 
   return (
     <ScreenFrame

@@ -21,7 +21,7 @@ export const SceneScreen = ({
   const handleLeave = (): void => navigation.popTo('Tabs');
   const scene = useOpenScene(route.params.target, handleLeave);
   useKeepAwake(undefined, KEEP_AWAKE);
-  useBackButton(handleLeave);
+  useBackButton('screen', handleLeave);
 
   const handleNext = (): void => {
     const next = nextLesson(scene!.store.getState().lesson!.def);

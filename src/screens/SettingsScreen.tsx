@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { useLocales } from 'expo-localization';
 import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -10,7 +11,7 @@ import { AskDialog } from '~/components/AskDialog';
 import { ListRow } from '~/components/ListRow';
 import { OptionPicker } from '~/components/OptionPicker';
 import { ScreenFrame, listPadding } from '~/components/ScreenFrame';
-import { useStores } from '~/contexts/StoresContext';
+import { useProgress, useStores } from '~/contexts/StoresContext';
 import { LANGUAGES } from '~/core/model';
 import { LANGUAGE_PACKS, pickLanguage } from '~/locales/languages';
 import { palette } from '~/utils/palette';
@@ -23,6 +24,8 @@ export const SettingsScreen = (): ReactElement => {
   const { t, i18n } = useTranslation();
   const navigation = useNavigation();
   const { setLanguage, setOnboardingDone, resetLessons } = useStores().progress.getState();
+  const chosen = useProgress((state) => state.language);
+  const { name } = LANGUAGE_PACKS[pickLanguage(useLocales().map(({ languageTag }) => languageTag))];
   const [open, setOpen] = useState<'language' | 'reset' | null>(null);
   const handleClose = (): void => setOpen(null);
 
@@ -54,7 +57,11 @@ export const SettingsScreen = (): ReactElement => {
       {open === 'language' && (
         <OptionPicker
           title={t('settings.language')}
-          options={LANGUAGE_OPTIONS}
+          options={[
+            { key: '', label: t('settings.systemLanguage', { name }) },
+            ...LANGUAGE_OPTIONS,
+          ]}
+          current={chosen}
           onPick={setLanguage}
           onClose={handleClose}
         />

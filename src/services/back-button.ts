@@ -1,6 +1,6 @@
 import { BackHandler } from 'react-native';
 
-/** Calls the newest listener on Android's back button, in place of leaving the screen. */
+/** Calls back on Android's back button, in place of leaving the screen. */
 export const onBackButton = (listener: () => void): (() => void) => {
   const subscription = BackHandler.addEventListener('hardwareBackPress', () => {
     listener();

@@ -14,6 +14,7 @@ export type ToastMessage = Message<
   | 'lessonNeeds'
   | 'noPlaneThere'
   | 'loop'
+  | 'lessonLocked'
 >;
 
 export interface ToastState {

@@ -10,6 +10,7 @@ import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { duplicateAddresses } from '~/core/addressing/duplicates';
 import type { Device } from '~/core/model';
 import type { RunningStage } from '~/hooks/useStage';
+import { forgetTouchTarget } from '~/services/second-tap';
 import { selectPatches } from '~/stores/scene/selectors';
 import { palette } from '~/utils/palette';
 import { fonts, radius } from '~/utils/theme';
@@ -37,7 +38,10 @@ const DeviceLabel = memo(
         <DeviceTag
           device={device}
           duplicate={duplicate}
-          onPress={() => actions.tap({ deviceId: id })}
+          onPress={() => {
+            forgetTouchTarget();
+            actions.tap({ deviceId: id });
+          }}
         />
       </FloatingLabel>
     );

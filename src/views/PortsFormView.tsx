@@ -105,7 +105,7 @@ export const PortsFormView = ({
           hasGateway={device.kind === 'computer'}
           pointedAt={pointed?.port === port ? pointed.fields : []}
           autoFocus={focus?.port === port && !suggestion ? focus.fields[0] : undefined}
-          onChange={(next) => form.setPort(port, next)}
+          onChange={(field, text) => form.setField(port, field, text)}
           onSubmit={form.save}
           onFocusAt={(y) => onFocusAt(fieldsTop + y)}
         />

@@ -29,7 +29,7 @@ export const PromptView = ({ thin }: PromptViewProps): ReactElement => {
   }));
   const text = say(t, `prompt.${code}`, { name, tool: tool ? t(`tool.${tool}`) : '' });
   const spoken = useAnnouncement(text);
-  useBackButton(actions.putToolDown, hasTool);
+  useBackButton('panel', actions.putToolDown, hasTool);
 
   return (
     <View style={[styles.container, !thin && styles.full]}>

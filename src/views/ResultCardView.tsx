@@ -9,6 +9,7 @@ import { Icon } from '~/atoms/Icon';
 import { IconButton } from '~/atoms/IconButton';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
+import { isolated } from '~/core/addressing/names';
 import { findCause } from '~/core/explaining/cause';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
@@ -29,7 +30,7 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
   const canCable = useSceneState(({ tools }) => tools.includes('cable'));
   const { trace, result, repair } = send;
   const cause = useMemo(() => findCause(trace), [trace]);
-  const nameOf = (id: string): string => trace.wiring.devices.get(id)!.name;
+  const nameOf = (id: string): string => isolated(trace.wiring.devices.get(id)!.name);
 
   const title = result.reason ? t(`reason.${result.reason}`) : t('result.delivered');
   const stopped = result.leg === 'reply' ? 'result.replyStopped' : 'result.stopped';
@@ -46,7 +47,7 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
   const copies =
     result.ok && bystanders.size > 0 && t('result.copies', { names: [...bystanders].join(', ') });
   useAnnouncement(`${title}. ${where} ${body}`);
-  useBackButton(actions.dismissResult);
+  useBackButton('panel', actions.dismissResult);
 
   const color = result.ok ? palette.success : palette.danger;
   const why = <OutlineButton slim title={t('result.why')} onPress={actions.openWhy} />;

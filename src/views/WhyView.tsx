@@ -33,7 +33,7 @@ export const WhyView = ({ trace, at }: WhyViewProps): ReactElement => {
   const addressee = isReply ? trace.request.senderId : trace.request.targetId;
   const text = say(t, `decision.${decision.code}`, decision.values);
   const spoken = useAnnouncement(text);
-  useBackButton(actions.closeWhy);
+  useBackButton('panel', actions.closeWhy);
 
   return (
     <View testID="why" style={styles.container}>

@@ -152,6 +152,11 @@ test('the back button closes the topmost thing', async () => {
   type('Name', 'PC1');
   for (const text of [en.sheet.deleteDevice, /^Way there/, en.reason.DEST_UNREACHABLE])
     await closes(text);
+  await app.tapDevice('PC2');
+  type('IP address', '10.0.0.2/24');
+  for (const name of ['Save', 'Send', /^PC1,/, /^PC2,/, /^PC1,/]) await press(name);
+  await wait(3000);
+  for (const text of [en.sheet.deleteDevice, en.result.delivered]) await closes(text);
   await press('Hub');
   await closes(en.prompt.place_hub);
   await closes(en.prompt.idle);
@@ -176,4 +181,19 @@ test('an error in rendering shows a way back', async () => {
   fireEvent.press(button(en.crash.restart));
   expect(screen.queryByText(en.crash.title)).toBeNull();
   silenced.mockRestore();
+});
+
+test('the language picker marks the choice, and can follow the system again', async () => {
+  const app = await launch(progressAfter(0, { language: 'de' }));
+  for (const name of [de.tabs.settings, /^Sprache/]) await press(name);
+  expect(button('Deutsch, ausgewählt')).toBeOnTheScreen();
+  await press('Systemsprache (English)');
+  expect(app.stored('progress.json').language).toBe('');
+  expect(button('Language, English')).toBeOnTheScreen();
+});
+
+test('a locked lesson names the one to finish first', async () => {
+  await launch(progressAfter(1));
+  await press(/^The router/);
+  expect(screen.getByText('Lessons open in order. Finish “The hub” first.')).toBeOnTheScreen();
 });

@@ -124,3 +124,21 @@ test("rounding to whole pixels moves the end of a label's line by under half a p
   const { width } = StyleSheet.flatten(screen.getByTestId('label-PC1-leader').props.style);
   expect(1 / width).toBeLessThan(0.005);
 });
+
+test('on a phone, only a quick second touch on the same spot and another view is held back', async () => {
+  await launch(progressAfter(0));
+  const { onStartShouldSetResponderCapture } = screen.getByTestId('tap-guard').props;
+  const isHeld = ([timestamp, pageX, target]) =>
+    onStartShouldSetResponderCapture({
+      target,
+      nativeEvent: { pageX, pageY: 0, timestamp, touches: [{}] },
+    });
+  const touches = [
+    [0, 10, 'undo'],
+    [120, 12, 'undo'],
+    [240, 90, 'bin'],
+    [640, 95, 'confirm'],
+    [900, 95, 'confirm'],
+  ];
+  expect(touches.map(isHeld)).toEqual([false, false, false, true, false]);
+});

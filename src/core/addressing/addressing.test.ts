@@ -3,9 +3,9 @@ import { execFileSync } from 'node:child_process';
 import { isIPv4 } from 'node:net';
 
 import { formatIpv4, parseIpv4 } from './ipv4';
-import { checkName } from './names';
+import { checkName, isolated } from './names';
 import { portNotes } from './port-notes';
-import { checkAddressing, withTyped } from './typed-address';
+import { checkAddressing, withSuffixAsMask, withTyped } from './typed-address';
 import rows from '../../../test/fixtures/typed-addresses.json';
 import { addressing, sketch } from '../../../test/support/networks';
 
@@ -58,8 +58,32 @@ test.each([
 
 test('a mask typed after the address fills the mask field, and gives way to it', () => {
   const filled = withTyped({ ip: '', mask: '8', gateway: '' }, 'ip', '10,0,0,5／２４');
-  expect(filled).toMatchObject({ ip: '10.0.0.5/24', mask: '255.255.255.0' });
+  expect(withSuffixAsMask(filled)).toMatchObject({ ip: '10.0.0.5/24', mask: '255.255.255.0' });
   expect(withTyped(filled, 'mask', '16')).toMatchObject({ ip: '10.0.0.5', mask: '16' });
+});
+
+test.each(['', '255.255.0.0'])('deleting a typed /24 brings the mask %j back', (mask) => {
+  const typed = ['/', '/2', '/24', '/2', '/', ''].reduce(
+    (fields, suffix) => withTyped(fields, 'ip', `192.168.1.10${suffix}`),
+    { ip: '', mask, gateway: '' }
+  );
+  expect(withSuffixAsMask(typed)).toEqual({ ip: '192.168.1.10', mask, gateway: '' });
+});
+
+test('overlong text is refused before it is normalised', () => {
+  const normalize = jest.spyOn(String.prototype, 'normalize');
+  const marks = `a${'\u0301\u0316'.repeat(20_000)}`;
+  const typed = withTyped({ ip: '', mask: marks, gateway: marks }, 'ip', marks);
+  const { errors } = checkAddressing(withSuffixAsMask(typed));
+  expect(Object.values(errors).map(({ code }) => code)).toEqual(Array(3).fill('tooLong'));
+  expect(checkName(marks, 24).error.code).toBe('nameTooLong');
+  expect(normalize.mock.contexts.filter(({ length }) => length > 100)).toEqual([]);
+  normalize.mockRestore();
+});
+
+test('a name cannot reorder the sentence round it', () => {
+  expect(checkName('PC\u202e1', 24)).toEqual({ ok: true, value: 'PC1' });
+  expect(['Old\u202e', 'מחשב'].map(isolated)).toEqual(['Old', '\u2068מחשב\u2069']);
 });
 
 test('names are trimmed, counted as a person sees them, and unique ignoring case', () => {

@@ -10,6 +10,16 @@ const LONGEST_CHARACTER = 32;
 const INVISIBLE =
   /[\u00ad\u061c\u115f\u1160\u200b-\u200f\u202a-\u202e\u2060-\u2069\u2800\u3164]|[\ufe00-\ufe0f]/g;
 
+/** Embeddings, overrides and isolates, which reorder whatever text follows them. */
+const DIRECTIONS = /[\u202a-\u202e\u2066-\u2069]/g;
+const RIGHT_TO_LEFT = /[\u0590-\u08ff\u200f\ufb1d-\ufdff\ufe70-\ufefc]|[\ud802\ud803\ud83a\ud83b]/;
+
+/** A user's text, made unable to reorder the sentence that it is set in. */
+export const isolated = (text: string): string => {
+  const plain = text.replace(DIRECTIONS, '');
+  return RIGHT_TO_LEFT.test(plain) ? `\u2068${plain}\u2069` : plain;
+};
+
 /** Two names with one key are the same name to a person. */
 export const nameKey = (name: string): string =>
   name
@@ -22,15 +32,19 @@ export const nameKey = (name: string): string =>
 
 /** Trims a typed name and checks its length in visible characters, and that no other has it. */
 export const checkName = (typed: string, max: number, taken: readonly string[] = []): NameCheck => {
-  const value = typed.trim().replace(/[\t\n\r]+/g, ' ');
-  const key = nameKey(value);
-  if (key === '') return { ok: false, error: { code: 'nameEmpty', values: {} } };
+  const value = typed
+    .replace(DIRECTIONS, '')
+    .trim()
+    .replace(/[\t\n\r]+/g, ' ');
+  // First, because normalising a run of combining marks costs the square of its length.
   if (
     value.length > max &&
     (value.length > max * LONGEST_CHARACTER || countGraphemes(value) > max)
   ) {
     return { ok: false, error: { code: 'nameTooLong', values: { max } } };
   }
+  const key = nameKey(value);
+  if (key === '') return { ok: false, error: { code: 'nameEmpty', values: {} } };
   const name = taken.find((other) => nameKey(other) === key);
   return name === undefined
     ? { ok: true, value }

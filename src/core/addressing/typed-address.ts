@@ -32,13 +32,15 @@ const MAX_TYPED = 64;
 const DEVANAGARI_ZERO = 0x966;
 
 /** Turns what the nine languages' keyboards produce into ASCII digits and dots. */
-export const normalizeTyped = (text: string): string =>
-  text
+const normalizeTyped = (text: string): string => {
+  const visible = text.replace(/[\u200b-\u200f\u202a-\u202e\u2060-\u2069]/g, '').trim();
+  // Normalising a run of combining marks costs the square of its length.
+  if (visible.length > MAX_TYPED) return visible;
+  return visible
     .normalize('NFKC')
-    .replace(/[\u200b-\u200f\u202a-\u202e\u2060-\u2069]/g, '')
     .replace(/[,。、।]/g, '.')
-    .replace(/[०-९]/g, (digit) => String(digit.charCodeAt(0) - DEVANAGARI_ZERO))
-    .trim();
+    .replace(/[०-९]/g, (digit) => String(digit.charCodeAt(0) - DEVANAGARI_ZERO));
+};
 
 const fault = (code: AddressError['code'], values: Message['values'] = {}): AddressError => ({
   code,
@@ -152,17 +154,21 @@ export const asTyped = ({ ip, mask, gateway }: Addressing): TypedAddressing => (
 });
 
 /**
- * The fields after one of them is typed in: the text is converted, and a mask typed after the IP
- * address is copied into the mask field.
+ * The fields as they are shown and saved: a mask typed after the IP address stands in the mask
+ * field for as long as it is there.
  */
+export const withSuffixAsMask = (fields: TypedAddressing): TypedAddressing => {
+  const prefix = readMask(splitSuffix(fields.ip).suffix);
+  return typeof prefix === 'number' ? { ...fields, mask: formatMask(prefix) } : fields;
+};
+
+/** The fields after one of them is typed in. Typing a mask takes any other off the IP address. */
 export const withTyped = (
   fields: TypedAddressing,
   field: AddressField,
   text: string
-): TypedAddressing => {
-  const next = { ...fields, [field]: normalizeTyped(text) };
-  const prefix = field === 'ip' ? readMask(splitSuffix(next.ip).suffix) : null;
-  if (typeof prefix === 'number') next.mask = formatMask(prefix);
-  if (field === 'mask') next.ip = splitSuffix(next.ip).address;
-  return next;
-};
+): TypedAddressing => ({
+  ...fields,
+  ...(field === 'mask' && { ip: splitSuffix(fields.ip).address }),
+  [field]: normalizeTyped(text),
+});
