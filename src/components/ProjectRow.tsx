@@ -1,6 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
 import { format } from 'date-fns/format';
-import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -8,6 +7,7 @@ import { StyleSheet, View } from 'react-native';
 import { ListRow } from './ListRow';
 import { ProjectNameField } from './ProjectNameField';
 
+import { Icon } from '~/atoms/Icon';
 import { IconButton } from '~/atoms/IconButton';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { useBackButton } from '~/hooks/useBackButton';
@@ -16,9 +16,6 @@ import { LANGUAGE_PACKS, pickLanguage } from '~/locales/languages';
 import type { ProjectEntry } from '~/stores/projects-store';
 import { palette } from '~/utils/palette';
 import { radius, space } from '~/utils/theme';
-
-export const entryName = (t: TFunction, entry: ProjectEntry): string =>
-  entry.status === 'ok' ? entry.name : t('build.damaged', { number: entry.slot });
 
 interface RenameRowProps {
   initial: string;
@@ -49,6 +46,9 @@ const RenameRow = ({ initial, onRename, onCancel }: RenameRowProps): ReactElemen
 
 interface ProjectRowProps {
   entry: ProjectEntry;
+  /** The name, set apart from any namesake's. */
+  title: string;
+  unsaved: boolean;
   renaming: boolean;
   onOpen: () => void;
   onRenaming: (renaming: boolean) => void;
@@ -58,6 +58,8 @@ interface ProjectRowProps {
 
 export const ProjectRow = ({
   entry,
+  title: name,
+  unsaved,
   renaming,
   onOpen,
   onRenaming,
@@ -65,7 +67,6 @@ export const ProjectRow = ({
   onDelete,
 }: ProjectRowProps): ReactElement => {
   const { t, i18n } = useTranslation();
-  const name = entryName(t, entry);
   const deleteButton = (
     <IconButton icon="trash-can-outline" label={t('build.delete', { name })} onPress={onDelete} />
   );
@@ -78,14 +79,17 @@ export const ProjectRow = ({
       onRenaming(false);
       onRename(next);
     };
-    return <RenameRow initial={name} onRename={handleRename} onCancel={() => onRenaming(false)} />;
+    return (
+      <RenameRow initial={entry.name} onRename={handleRename} onCancel={() => onRenaming(false)} />
+    );
   }
   const locale = LANGUAGE_PACKS[pickLanguage([i18n.language])].dates;
-  const edited = t('build.edited', { date: format(entry.updatedAt, 'PP', { locale }) });
+  const edited = t('build.edited', { date: format(entry.updatedAt, 'PPp', { locale }) });
   return (
     <ListRow
       title={name}
-      detail={`${t('build.devices', { count: entry.deviceCount })}\n${edited}`}
+      detail={`${t('build.devices', { count: entry.deviceCount })}\n${unsaved ? t('storage.notSaved') : edited}`}
+      leading={unsaved && <Icon name="alert" color={palette.dangerDeep} />}
       onPress={onOpen}
       actions={
         <>

@@ -10,6 +10,7 @@ import { AppState } from 'react-native';
 import { useProgress, useStores } from '~/contexts/StoresContext';
 import { i18n } from '~/locales/i18n';
 import { pickLanguage } from '~/locales/languages';
+import { guardClosing } from '~/services/closing';
 
 const FONTS = {
   Orbitron_600SemiBold,
@@ -20,7 +21,7 @@ const FONTS = {
 
 /** Loads fonts and progress, follows the language, and saves on backgrounding. True once ready. */
 export const useAppStart = (): boolean => {
-  const { progress, flush } = useStores();
+  const { progress, flush, hasUnsaved } = useStores();
   const [fontsLoaded, fontError] = useFonts(FONTS);
   const loaded = useProgress((state) => state.loaded);
   const chosen = useProgress((state) => state.language);
@@ -31,6 +32,8 @@ export const useAppStart = (): boolean => {
     const subscription = AppState.addEventListener('change', flush);
     return () => subscription.remove();
   }, [progress, flush]);
+
+  useEffect(() => guardClosing(flush, hasUnsaved), [flush, hasUnsaved]);
 
   useLayoutEffect(() => {
     void i18n.changeLanguage(language);

@@ -7,6 +7,7 @@ import { OutlineButton } from '~/atoms/OutlineButton';
 import { Notice } from '~/components/Notice';
 import { ScreenFrame, listPadding } from '~/components/ScreenFrame';
 import { useProgress } from '~/contexts/StoresContext';
+import { NotSavedView } from '~/views/NotSavedView';
 import { ProjectListView } from '~/views/ProjectListView';
 
 export const BuildScreen = (): ReactElement => {
@@ -15,6 +16,7 @@ export const BuildScreen = (): ReactElement => {
   const unlocked = useProgress((state) => state.customUnlocked);
   return (
     <ScreenFrame title={t('tabs.build')}>
+      <NotSavedView />
       {unlocked ? (
         <ProjectListView
           onOpen={(projectId) => navigation.navigate('Scene', { target: { projectId } })}

@@ -25,11 +25,12 @@ export const createAppStores = (files: FileStore): AppStores => {
   const saved = createSavedData(files, {
     lessonIds: COURSE.map(({ id }) => id),
     onSaveError: () => notify('saveFailed'),
+    onNotice: notify,
   });
   const { open, openLesson, save } = saved.projects.getState();
   const { completeLesson } = saved.progress.getState();
 
-  const load = async (target: SceneTarget): Promise<Project | null> =>
+  const load = async (target: SceneTarget): Promise<Project | null | 'unread'> =>
     'projectId' in target
       ? open(target.projectId)
       : ((await openLesson(target.lessonId)) ?? freshLessonProject(findLesson(target.lessonId)!));
@@ -39,8 +40,10 @@ export const createAppStores = (files: FileStore): AppStores => {
     toast,
     openScene: async (target) => {
       const project = await load(target);
-      if (!project) notify('openFailed');
-      return project && createScene(project, { save, notify, completeLesson });
+      if (project && project !== 'unread')
+        return createScene(project, { save, notify, completeLesson });
+      notify(project ? 'sceneUnread' : 'openFailed');
+      return null;
     },
   };
 };

@@ -38,6 +38,9 @@ const cutFiles = (disk, at, tear) => {
 const network = (id, seed) => ({ ...scatteredProject(2 + (seed % 3), 6, seed), id });
 
 const perform = async (app, { action, id, seed }) => {
+  await app.progress.load();
+  await (action === 'lesson' ? app.projects.openLesson('first') : app.projects.open(id));
+  if (action === 'reset') app.progress.resetLessons();
   if (action === 'save') app.projects.save(network(id, seed));
   if (action === 'rename') await app.projects.rename(id, `Name ${seed}`);
   if (action === 'remove') await app.projects.remove(id);
@@ -86,7 +89,7 @@ const cutEverywhere = async (disk, step, tears) => {
 };
 
 const step = fc.record({
-  action: fc.constantFrom('save', 'save', 'rename', 'remove', 'progress', 'lesson'),
+  action: fc.constantFrom('save', 'save', 'rename', 'remove', 'progress', 'lesson', 'reset'),
   id: fc.constantFrom('a', 'b'),
   seed: fc.nat(999),
 });
@@ -126,6 +129,7 @@ const PAIRS = [
   ['save', 'save', 'b'],
   ['progress', 'progress', 'a'],
   ['lesson', 'lesson', 'a'],
+  ['reset', 'lesson', 'a'],
 ];
 
 it.each(PAIRS)('survives a cut in a %s, then in a %s of %s', async (first, second, id) => {

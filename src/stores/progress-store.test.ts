@@ -20,22 +20,63 @@ const start = async (files) => {
 };
 
 it.each([undefined, '', '{"formatVersion":1,"onb', 'null', '[]'])(
-  'takes a progress file of %s for a first run, and saves over it',
+  'takes a progress file of %s for a first run, and keeps its text aside',
   async (text) => {
     const files = createMemoryFiles(text === undefined ? {} : { 'progress.json': text });
     const app = await start(files);
     expect(app.progress).toMatchObject({ ...FIRST_RUN, loaded: true });
     app.progress.setOnboardingDone(true);
     await app.flush();
-    expect([...files.files]).toEqual([
+    expect(app.notices.includes('progressDamaged')).toBe(text !== undefined);
+    expect([...files.files].sort().reverse()).toEqual([
+      ...(text === undefined ? [] : [['progress.kept-1.json', text]]),
       ['progress.json', JSON.stringify({ formatVersion: 1, ...FIRST_RUN, onboardingDone: true })],
     ]);
   }
 );
 
-it('loses only the bad field', async () => {
-  const app = await start(seeded({ completedLessonIds: ['first'], language: 'tlh' }));
+it('loses only the bad field or id, and keeps the file that held it', async () => {
+  const files = seeded({ completedLessonIds: [7, 'first', null], language: 'tlh' });
+  const text = files.files.get('progress.json');
+  const app = await start(files);
   expect(app.progress).toMatchObject({ ...FIRST_RUN, completedLessonIds: ['first'] });
+  app.progress.setOnboardingDone(true);
+  await app.flush();
+  expect(files.files.get('progress.kept-1.json')).toBe(text);
+});
+
+it('opens a file that starts with a byte-order mark', async () => {
+  const text = '\uFEFF{"formatVersion":1,"language":"de"}';
+  const app = await start(createMemoryFiles({ 'progress.json': text }));
+  expect([app.progress.language, app.notices]).toEqual(['de', []]);
+});
+
+it('erases no scene until the reset itself is saved', async () => {
+  const files = seeded({ completedLessonIds: ['first'] });
+  const app = await start(files);
+  app.projects.save(scene);
+  await app.flush();
+  const before = new Map(files.files);
+  files.failWhen = (call) => call === 'writeFile';
+  app.progress.resetLessons();
+  await app.flush();
+  expect([files.files, app.failed]).toEqual([before, ['progress']]);
+});
+
+it('refuses a lesson whose read fails, then opens it fresh with a notice', async () => {
+  const files = createMemoryFiles();
+  const app = await start(files);
+  app.projects.save(scene);
+  await app.flush();
+  const text = files.files.get('lesson-first.json');
+  files.failWhen = () => true;
+  expect(await app.projects.openLesson('first')).toBe('unread');
+  expect(await app.projects.openLesson('first')).toBeNull();
+  expect(app.notices).toEqual(['sceneDamaged']);
+  files.failWhen = null;
+  app.projects.save({ ...scene, name: 'Fresh' });
+  await app.flush();
+  expect(files.files.get('lesson-first.kept-1.json')).toBe(text);
 });
 
 it('unlocks Build with the last lesson', async () => {

@@ -1,9 +1,14 @@
 import { createStore } from 'zustand/vanilla';
 import type { StoreApi } from 'zustand/vanilla';
 
+import type { LessonScenes } from './lesson-scenes';
+import type { StorageNotice } from './toast-store';
+
 import type { Progress } from '~/core/model';
 import type { FileStore } from '~/services/storage/file-store';
-import { FIRST_RUN, readProgress, updateProgress } from '~/services/storage/progress-file';
+import { createFixedFile } from '~/services/storage/fixed-file';
+import { FIRST_RUN, PROGRESS_FORMAT } from '~/services/storage/progress-file';
+import type { StoredProgress } from '~/services/storage/progress-file';
 import type { SaveQueue } from '~/services/storage/save-queue';
 
 export interface ProgressState extends Progress {
@@ -21,13 +26,20 @@ export interface ProgressState extends Progress {
 
 interface ProgressOptions {
   lessonIds: readonly string[];
-  clearLessonScenes: () => void;
+  scenes: Pick<LessonScenes, 'forget' | 'erase'>;
+  notify: (notice: StorageNotice) => void;
+}
+
+interface ProgressParts {
+  store: StoreApi<ProgressState>;
+  /** Gives the call, for the queue's turn, that finishes a reset under way, if there is one. */
+  pendingReset: () => (() => Promise<void>) | null;
 }
 
 /** Applying a change twice equals applying it once, so a write can be retried. */
-type Change = (progress: Progress) => Partial<Progress>;
+type Change = (progress: StoredProgress) => Partial<StoredProgress>;
 
-const applyAll = (base: Progress, changes: readonly Change[]): Progress =>
+const applyAll = (base: StoredProgress, changes: readonly Change[]): StoredProgress =>
   changes.reduce((progress, change) => ({ ...progress, ...change(progress) }), base);
 
 /**
@@ -37,24 +49,40 @@ const applyAll = (base: Progress, changes: readonly Change[]): Progress =>
 export const createProgressStore = (
   files: FileStore,
   queue: SaveQueue,
-  { lessonIds, clearLessonScenes }: ProgressOptions
-): StoreApi<ProgressState> =>
-  createStore<ProgressState>((set) => {
-    let saved = FIRST_RUN;
-    const unsaved: Change[] = [];
+  { lessonIds, scenes, notify }: ProgressOptions
+): ProgressParts => {
+  const onDamage = (): void => notify('progressDamaged');
+  const file = createFixedFile(files, PROGRESS_FORMAT, onDamage);
+  let saved = FIRST_RUN;
+  const unsaved: Change[] = [];
 
-    const write = async (): Promise<void> => {
-      const changes = [...unsaved];
-      saved = await updateProgress(files, (inFile) => applyAll(inFile ?? saved, changes));
-      unsaved.splice(0, changes.length);
-      set(applyAll(saved, unsaved));
-    };
+  const update = async (changes: readonly Change[]): Promise<void> => {
+    const next = applyAll((await file.read()) ?? saved, changes);
+    await file.write(next);
+    saved = next;
+  };
 
+  /** The first update decides a reset: no scene goes before it, and none counts after it. */
+  const write = async (): Promise<void> => {
+    const changes = [...unsaved];
+    await update(changes);
+    unsaved.splice(0, changes.length);
+    store.setState(applyAll(saved, unsaved));
+    if (!saved.resetting) return;
+    for (const id of lessonIds) await scenes.erase(id);
+    await update([() => ({ resetting: undefined })]);
+  };
+
+  const writeNow = (): void => {
+    queue.schedule('progress', () => write());
+    void queue.flush();
+  };
+
+  const store = createStore<ProgressState>((set) => {
     const edit = (change: Change): void => {
       unsaved.push(change);
       set(change);
-      queue.schedule('progress', () => write());
-      void queue.flush();
+      writeNow();
     };
 
     return {
@@ -62,8 +90,13 @@ export const createProgressStore = (
       loaded: false,
       load: () =>
         queue.inTurn(async () => {
-          saved = (await readProgress(files).catch(() => null)) ?? saved;
+          try {
+            saved = (await file.read()) ?? saved;
+          } catch {
+            onDamage();
+          }
           set({ ...applyAll(saved, unsaved), loaded: true });
+          if (saved.resetting) writeNow();
         }),
       completeLesson: (id) =>
         edit(({ completedLessonIds: before, customUnlocked }) => {
@@ -77,8 +110,11 @@ export const createProgressStore = (
       setLanguage: (language) => edit(() => ({ language })),
       setVirtualTable: (virtualTable) => edit(() => ({ virtualTable })),
       resetLessons: () => {
-        clearLessonScenes();
-        edit(() => ({ completedLessonIds: [], customUnlocked: false }));
+        scenes.forget();
+        edit(() => ({ completedLessonIds: [], customUnlocked: false, resetting: true }));
       },
     };
   });
+
+  return { store, pendingReset: () => (applyAll(saved, unsaved).resetting ? write : null) };
+};

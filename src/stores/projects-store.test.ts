@@ -66,6 +66,7 @@ describe('saving', () => {
   it('writes during a steady stream of edits, once for several', async () => {
     const files = slots(fileOf('a'));
     const app = await start(files);
+    await app.projects.open('a');
     const write = jest.spyOn(files, 'writeFile');
     for (let edit = 0; edit < 10; edit++) {
       app.projects.save(emptyProject({ id: 'a', name: `Edit ${edit}` }));
@@ -87,6 +88,7 @@ describe('saving', () => {
   it('keeps an edit made while the last one is being written', async () => {
     const files = slots(fileOf('a'));
     const app = await start(files);
+    await app.projects.open('a');
     jest.spyOn(files, 'unlink').mockImplementationOnce(async () => {
       app.projects.save(emptyProject({ id: 'a', name: 'Second' }));
     });
@@ -104,11 +106,13 @@ describe('saving', () => {
     const project = withDevice(await app.projects.create('Home'));
     app.projects.save(project);
     await app.projects.remove('a');
-    expect(app.onSaveError).toHaveBeenCalledTimes(2);
+    expect([rows(app), app.notices]).toEqual([['Home', 'a'], ['deleteFailed']]);
+    expect(app.failed).toHaveLength(1);
     expect(await app.projects.open(project.id)).toBe(project);
     files.failWrites = false;
-    await app.flush();
-    expect(app.onSaveError).toHaveBeenCalledTimes(2);
+    await app.projects.remove('a');
+    expect(app.onSaveError).toHaveBeenCalledTimes(1);
+    expect(app.failed).toEqual([]);
     expect((await start(files)).projects.entries).toMatchObject([{ name: 'Home', deviceCount: 1 }]);
   });
 
@@ -179,6 +183,16 @@ describe('damaged files', () => {
     expect([...files.files.keys()]).toEqual(['project-6.json', 'project-7.json']);
   });
 
+  it('reads a slot that failed again at the next listing', async () => {
+    const files = slots(fileOf('a'));
+    files.failWhen = (_, name) => /-[12]\./.test(name);
+    const app = await start(files);
+    expect(app.projects.listFailed).toBe(true);
+    files.failWhen = null;
+    await app.projects.list();
+    expect([rows(app), app.projects.listFailed]).toEqual([['a'], false]);
+  });
+
   it('passes over a slot that stopped reading after it was listed', async () => {
     const files = slots();
     const app = await start(files);
@@ -214,6 +228,18 @@ describe('damaged files', () => {
 });
 
 describe('two tabs', () => {
+  it('makes one copy of a project that both go on editing', async () => {
+    const files = slots(fileOf('a'));
+    const tabs = [await start(files), await start(files)];
+    for (const tab of tabs) await tab.projects.open('a');
+    for (let edit = 0; edit < 4; edit++) {
+      tabs[edit % 2].projects.save(emptyProject({ id: 'a', name: `Edit ${edit}` }));
+      await tabs[edit % 2].flush();
+    }
+    expect(tabs.map(({ notices }) => notices)).toEqual([[], ['projectChanged']]);
+    expect(await rowsAfterRestart(files)).toEqual(['Edit 2', 'Edit 3']);
+  });
+
   it('gives their new projects a slot each, one after the other or at once', async () => {
     const files = slots();
     const [one, two] = [await start(files), await start(files)];

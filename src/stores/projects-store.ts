@@ -2,11 +2,12 @@ import { createStore } from 'zustand/vanilla';
 import type { StoreApi } from 'zustand/vanilla';
 
 import type { LessonScenes } from './lesson-scenes';
+import type { StorageNotice } from './toast-store';
 
 import { LIMITS } from '~/core/model';
 import type { Project } from '~/core/model';
 import type { FileStore } from '~/services/storage/file-store';
-import { createProjectSlots, entryOf } from '~/services/storage/project-slots';
+import { createProjectSlots } from '~/services/storage/project-slots';
 import type { ProjectEntry } from '~/services/storage/project-slots';
 import type { SaveQueue } from '~/services/storage/save-queue';
 
@@ -14,22 +15,27 @@ export type { ProjectEntry };
 
 export interface ProjectsState {
   listed: boolean;
+  /** Some reads failed, so `entries` may lack projects. */
+  listFailed: boolean;
   /** Custom projects, newest first, then the damaged files by slot. */
   entries: ProjectEntry[];
-  /** Reads the slots, once. */
+  /** Reads the slots that have not been read. */
   list(): Promise<void>;
   /** Takes a checked name. Gives `null` at `LIMITS.projects`. */
   create(name: string): Promise<Project | null>;
   /** Gives `null` if the project cannot be read; `entries` then shows what its file holds. */
   open(id: string): Promise<Project | null>;
-  /** The scene that the lesson was left in, if any. */
-  openLesson(lessonId: string): Promise<Project | null>;
+  openLesson: LessonScenes['open'];
   /** Takes a custom project or a lesson's scene: in memory at once, on disk shortly after. */
   save(project: Project): void;
   /** Keeps `updatedAt`, so the row stays where it is. */
   rename(id: string, name: string): Promise<void>;
+  /** Where the delete fails, the project stays listed. */
   remove(id: string): Promise<void>;
 }
+
+/** The key of a project's write in the queue. */
+export const saveKeyOf = (id: string): string => `project:${id}`;
 
 const emptyProject = (name: string): Project => {
   const now = new Date();
@@ -68,7 +74,8 @@ const merge = (entries: ProjectEntry[], fresh: ProjectEntry[]): ProjectEntry[] =
 export const createProjectsStore = (
   files: FileStore,
   queue: SaveQueue,
-  lessons: LessonScenes
+  lessons: LessonScenes,
+  notify: (notice: StorageNotice) => void
 ): StoreApi<ProjectsState> =>
   createStore<ProjectsState>((set, get) => {
     /** The only projects held in memory: those whose latest state is not on disk. */
@@ -85,7 +92,9 @@ export const createProjectsStore = (
       onGone: (id) => {
         if (!unsaved.has(id)) hide(id);
       },
+      onKept: () => notify('projectChanged'),
     });
+    const { entryOf } = slots;
 
     const save = (project: Project): void => {
       const { id } = project;
@@ -93,16 +102,17 @@ export const createProjectsStore = (
       if (removed.has(id)) return;
       unsaved.set(id, project);
       show([entryOf(project)]);
-      queue.schedule(`project:${id}`, async () => {
+      queue.schedule(saveKeyOf(id), async () => {
+        if (removed.has(id)) return;
         if (!(await slots.write(project))) throw new Error('No project slot is free');
-        if (unsaved.get(id) === project) unsaved.delete(id);
+        if (unsaved.get(id) !== project) return;
+        unsaved.delete(id);
+        show([entryOf(project)]);
       });
     };
 
-    const list = async (): Promise<void> => {
-      await queue.inTurn(slots.scan).catch(() => {});
-      set({ listed: true });
-    };
+    const list = async (): Promise<void> =>
+      set({ listFailed: !(await queue.inTurn(slots.scan)), listed: true });
 
     /** Runs in the queue's turn. */
     const latest = async (id: string): Promise<Project | null> => {
@@ -113,6 +123,7 @@ export const createProjectsStore = (
 
     return {
       listed: false,
+      listFailed: false,
       entries: [],
       list,
       create: async (name) => {
@@ -140,13 +151,17 @@ export const createProjectsStore = (
         await queue.flush();
       },
       remove: async (id) => {
-        removed.add(id);
-        unsaved.delete(id);
-        hide(id);
-        queue.schedule(`project:${id}`, async () => {
-          await slots.remove(id);
-          hide(id);
-        });
+        try {
+          await queue.inTurn(async () => {
+            await slots.remove(id);
+            removed.add(id);
+            unsaved.delete(id);
+            hide(id);
+          });
+        } catch {
+          return notify('deleteFailed');
+        }
+        // The room that this made may be what a failed write lacked.
         await queue.flush();
       },
     };

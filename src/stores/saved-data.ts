@@ -1,10 +1,13 @@
+import { createStore } from 'zustand/vanilla';
 import type { StoreApi } from 'zustand/vanilla';
 
 import { createLessonScenes } from './lesson-scenes';
+import type { LessonScenes } from './lesson-scenes';
 import { createProgressStore } from './progress-store';
 import type { ProgressState } from './progress-store';
 import { createProjectsStore } from './projects-store';
 import type { ProjectsState } from './projects-store';
+import type { StorageNotice } from './toast-store';
 
 import type { FileStore } from '~/services/storage/file-store';
 import { createSaveQueue } from '~/services/storage/save-queue';
@@ -13,6 +16,10 @@ import { createSaveQueue } from '~/services/storage/save-queue';
 export interface SavedData {
   progress: StoreApi<ProgressState>;
   projects: StoreApi<ProjectsState>;
+  /** The keys of the writes that failed, until a retry succeeds. */
+  saves: StoreApi<{ failed: string[] }>;
+  /** Some change is in memory only. */
+  hasUnsaved: () => boolean;
   /** Writes everything pending now, and retries what failed. */
   flush: () => Promise<void>;
 }
@@ -21,18 +28,28 @@ export interface SavedDataOptions {
   lessonIds: readonly string[];
   /** Called once for each round of writes in which any failed. */
   onSaveError: () => void;
+  onNotice?: (notice: StorageNotice) => void;
 }
 
 export const createSavedData = (
   files: FileStore,
-  { lessonIds, onSaveError }: SavedDataOptions
+  { lessonIds, onSaveError, onNotice: notify = () => {} }: SavedDataOptions
 ): SavedData => {
-  const queue = createSaveQueue(onSaveError);
-  const lessons = createLessonScenes(files, queue);
-  const clearLessonScenes = (): void => lessonIds.forEach((id) => lessons.save(id, null));
+  const saves = createStore<{ failed: string[] }>(() => ({ failed: [] }));
+  const queue = createSaveQueue((failed) => {
+    saves.setState({ failed });
+    if (failed.length > 0) onSaveError();
+  });
+  const scenes: LessonScenes = createLessonScenes(files, queue, {
+    notify,
+    pendingReset: () => progress.pendingReset(),
+  });
+  const progress = createProgressStore(files, queue, { lessonIds, scenes, notify });
   return {
-    progress: createProgressStore(files, queue, { lessonIds, clearLessonScenes }),
-    projects: createProjectsStore(files, queue, lessons),
+    progress: progress.store,
+    projects: createProjectsStore(files, queue, scenes, notify),
+    saves,
+    hasUnsaved: queue.isWaiting,
     flush: queue.flush,
   };
 };

@@ -4,10 +4,17 @@ import type { StoreApi } from 'zustand/vanilla';
 import type { EditRefusal } from '~/core/editing/edit-result';
 import type { Message } from '~/core/model';
 
+/** What storage has to tell, other than a failed write. */
+export type StorageNotice =
+  'progressDamaged' | 'sceneDamaged' | 'sceneChanged' | 'projectChanged' | 'deleteFailed';
+
 export type ToastMessage = Message<
   | EditRefusal['code']
   | 'saveFailed'
   | 'openFailed'
+  | StorageNotice
+  | 'sceneUnread'
+  | 'lessonLocked'
   | 'projectLimit'
   | 'notAComputer'
   | 'sameComputer'

@@ -1,18 +1,22 @@
-import { useEffect, useRef, useState } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import { useEffect, useMemo, useRef, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FlatList, View } from 'react-native';
+import { useStore } from 'zustand';
 
 import { AppText } from '~/atoms/AppText';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { AskDialog } from '~/components/AskDialog';
 import { Notice } from '~/components/Notice';
 import { ProjectNameField } from '~/components/ProjectNameField';
-import { ProjectRow, entryName } from '~/components/ProjectRow';
+import { ProjectRow } from '~/components/ProjectRow';
 import { listPadding } from '~/components/ScreenFrame';
 import { useProjects, useStores } from '~/contexts/StoresContext';
 import { LIMITS } from '~/core/model';
 import { useProjectName } from '~/hooks/useProjectName';
+import { numberNamesakes } from '~/stores/project-titles';
+import { saveKeyOf } from '~/stores/projects-store';
 import type { ProjectEntry } from '~/stores/projects-store';
 
 interface NewProjectDialogProps {
@@ -42,8 +46,11 @@ interface ProjectListViewProps {
 
 export const ProjectListView = ({ onOpen }: ProjectListViewProps): ReactElement => {
   const { t } = useTranslation();
-  const { toast } = useStores();
-  const { listed, entries, list, create, rename, remove } = useProjects((state) => state);
+  const { toast, saves } = useStores();
+  const failed = useStore(saves, (state) => state.failed);
+  const { listed, listFailed, entries, list, create, rename, remove } = useProjects(
+    (state) => state
+  );
   const [naming, setNaming] = useState(false);
   const [doomed, setDoomed] = useState<ProjectEntry | null>(null);
   const [renamedId, setRenamedId] = useState<string | null>(null);
@@ -53,6 +60,21 @@ export const ProjectListView = ({ onOpen }: ProjectListViewProps): ReactElement 
     void list();
   }, [list]);
 
+  // An edited network moves to the top, so the list follows it there.
+  const focused = useIsFocused();
+  const newest = entries[0]?.status === 'ok' ? entries[0].updatedAt : '';
+  const shownNewest = useRef(newest);
+  useEffect(() => {
+    if (!focused || newest === shownNewest.current) return;
+    shownNewest.current = newest;
+    scroller.current?.scrollToOffset({ offset: 0, animated: false });
+  }, [focused, newest]);
+
+  const numbered = useMemo(() => numberNamesakes(entries), [entries]);
+  const titleOf = (entry: ProjectEntry): string =>
+    entry.status === 'ok'
+      ? (numbered.get(entry.id) ?? entry.name)
+      : t('build.damaged', { number: entry.slot });
   const refuse = (): void => toast.getState().show('projectLimit', { max: LIMITS.projects });
   const handleCreate = (name: string): void => {
     setNaming(false);
@@ -74,7 +96,7 @@ export const ProjectListView = ({ onOpen }: ProjectListViewProps): ReactElement 
   if (!listed) return <AppText centred>{t('common.loading')}</AppText>;
   return (
     <>
-      {entries.length > 0 && <View style={listPadding}>{newButton}</View>}
+      {(entries.length > 0 || listFailed) && <View style={listPadding}>{newButton}</View>}
       <FlatList
         ref={scroller}
         data={entries}
@@ -87,6 +109,8 @@ export const ProjectListView = ({ onOpen }: ProjectListViewProps): ReactElement 
         renderItem={({ item }) => (
           <ProjectRow
             entry={item}
+            title={titleOf(item)}
+            unsaved={failed.includes(saveKeyOf(item.id))}
             onOpen={() => onOpen(item.id)}
             renaming={item.id === renamedId}
             onRenaming={(renaming) => setRenamedId(renaming ? item.id : null)}
@@ -94,17 +118,26 @@ export const ProjectListView = ({ onOpen }: ProjectListViewProps): ReactElement 
             onDelete={() => setDoomed(item)}
           />
         )}
+        ListHeaderComponent={
+          listFailed ? (
+            <Notice icon="alert" title={t('storage.listFailed')} text={t('storage.listFailedText')}>
+              <OutlineButton title={t('storage.retry')} onPress={list} />
+            </Notice>
+          ) : null
+        }
         ListEmptyComponent={
-          <Notice icon="sitemap-outline" title={t('build.empty')}>
-            {newButton}
-          </Notice>
+          listFailed ? null : (
+            <Notice icon="sitemap-outline" title={t('build.empty')}>
+              {newButton}
+            </Notice>
+          )
         }
       />
       {naming && <NewProjectDialog onCreate={handleCreate} onCancel={() => setNaming(false)} />}
       {doomed && (
         <AskDialog
           title={t('build.deleteTitle')}
-          text={t('build.deleteText', { name: entryName(t, doomed) })}
+          text={t('build.deleteText', { name: titleOf(doomed) })}
           confirm={t('common.delete')}
           onCancel={() => setDoomed(null)}
           onConfirm={() => {

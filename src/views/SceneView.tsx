@@ -7,6 +7,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { BuildBarView } from './BuildBarView';
 import { DockView } from './DockView';
 import { LessonPanelView } from './LessonPanelView';
+import { NotSavedView } from './NotSavedView';
 import { OverlayView } from './OverlayView';
 import { RefusalView } from './RefusalView';
 import { StageView } from './StageView';
@@ -74,6 +75,7 @@ export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => 
               ) : (
                 <BuildBarView onLeave={onLeave} />
               )}
+              <NotSavedView />
             </View>
           </View>
           {stop ? (

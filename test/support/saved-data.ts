@@ -6,10 +6,20 @@ export const LESSON_IDS = ['first', 'sample'];
 /** The stores as a fresh start of the app makes them, with a count of "Couldn't save". */
 export const launch = (files: FileStore) => {
   const onSaveError = jest.fn();
-  const data = createSavedData(files, { lessonIds: LESSON_IDS, onSaveError });
+  const notices: string[] = [];
+  const data = createSavedData(files, {
+    lessonIds: LESSON_IDS,
+    onSaveError,
+    onNotice: (notice) => notices.push(notice),
+  });
   return {
     flush: data.flush,
+    hasUnsaved: data.hasUnsaved,
     onSaveError,
+    notices,
+    get failed() {
+      return data.saves.getState().failed;
+    },
     get progress() {
       return data.progress.getState();
     },

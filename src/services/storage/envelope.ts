@@ -19,7 +19,7 @@ export const openEnvelope = (text: string): Envelope => {
   if (isTooLarge(text)) return { status: 'tooLarge' };
   let fields: Fields | null;
   try {
-    fields = JSON.parse(text);
+    fields = JSON.parse(text.replace(/^\uFEFF/, ''));
   } catch {
     return { status: 'torn' };
   }

@@ -1,42 +1,43 @@
 import * as z from 'zod/mini';
 
 import { sealEnvelope } from './envelope';
-import type { FileStore } from './file-store';
-import { findOwnFile, replaceFile, settleFile } from './safe-file';
+import type { FileFormat } from './fixed-file';
 
 import { LANGUAGES } from '~/core/model';
 import type { Progress } from '~/core/model';
 
-const STEM = 'progress';
+export interface StoredProgress extends Progress {
+  /** Set from the write that resets the lessons until their scenes are deleted. */
+  resetting?: true;
+}
 
 const flag = z.catch(z.boolean(), false);
 
-/** A bad or absent field takes its first-run value and costs no other field. */
+const lessonIds = z.pipe(
+  z.catch(z.array(z.unknown()), () => []),
+  z.transform((ids) => ids.filter((id) => typeof id === 'string'))
+);
+
+/** A bad or absent field takes its first-run value, and a bad id costs no other id. */
 const progress = z.object({
-  completedLessonIds: z.catch(z.array(z.string()), () => []),
+  completedLessonIds: lessonIds,
   customUnlocked: flag,
   onboardingDone: flag,
   language: z.catch(z.enum(['', ...LANGUAGES]), ''),
   virtualTable: flag,
+  resetting: z.catch(z.optional(z.literal(true)), undefined),
 });
 
-export const FIRST_RUN: Progress = progress.parse({});
+export const FIRST_RUN: StoredProgress = progress.parse({});
 
-/** The saved progress, or `null` where there is none to read. Rejects when a read fails. */
-export const readProgress = async (files: FileStore): Promise<Progress | null> => {
-  const found = await findOwnFile(files, STEM);
-  if (found.status !== 'ok') return null;
-  await settleFile(files, found);
-  return progress.parse(found.fields);
-};
-
-/** Writes what `change` makes of the saved progress, and gives it. */
-export const updateProgress = async (
-  files: FileStore,
-  change: (saved: Progress | null) => Progress
-): Promise<Progress> => {
-  const found = await findOwnFile(files, STEM);
-  const next = change(found.status === 'ok' ? progress.parse(found.fields) : null);
-  await replaceFile(files, found, sealEnvelope(next));
-  return next;
+export const PROGRESS_FORMAT: FileFormat<StoredProgress> = {
+  stem: 'progress',
+  decode: (fields) => {
+    const value = progress.parse(fields);
+    const whole = Object.entries(value).every(
+      ([key, read]) => !(key in fields) || JSON.stringify(read) === JSON.stringify(fields[key])
+    );
+    return { value, whole };
+  },
+  encode: sealEnvelope,
 };

@@ -3,20 +3,23 @@ import type { FileStore } from './file-store';
 import { encodeProject, expandProject } from './project-codec';
 import { parseProject } from './project-schema';
 import type { StoredProject } from './project-schema';
-import { findFile, removeFile, replaceFile, settleFile } from './safe-file';
-import type { Found } from './safe-file';
+import { createCustody, findFile, removeFile, settleFile } from './safe-file';
+import type { Custody, Found } from './safe-file';
 
 import { LIMITS } from '~/core/model';
 import type { Project } from '~/core/model';
 
-export type ProjectEntry =
-  | { id: string; status: 'ok'; name: string; deviceCount: number; updatedAt: string }
-  | { id: string; status: Damage; slot: number };
+/** `slot` is past the last for a project that has no file yet. */
+export type ProjectEntry = { id: string; slot: number } & (
+  | { status: 'ok'; name: string; deviceCount: number; createdAt: string; updatedAt: string }
+  | { status: Damage }
+);
 
 /** Custom projects by id. Calls must not overlap, and reject when the files fail. */
 export interface ProjectSlots {
-  /** Reads every slot, unless that has been done. Every other call starts with it. */
-  scan(): Promise<void>;
+  /** Reads every slot that has not been read. Gives `false` while some still fail. */
+  scan(): Promise<boolean>;
+  entryOf(project: Project): ProjectEntry;
   read(id: string): Promise<Project | null>;
   /** Gives `false`, with nothing written, where the project needs a slot and none is free. */
   write(project: Project): Promise<boolean>;
@@ -27,12 +30,15 @@ export interface ProjectSlots {
 export interface SlotListener {
   onFound(entries: ProjectEntry[]): void;
   onGone(id: string): void;
+  /** A project's file held another version, which stays; the project moves to a free slot. */
+  onKept(): void;
 }
 
 /** A slot's project. `fileId` is its id in the file, which a copied file shares with another. */
 interface Tenant {
   slot: number;
   fileId: string | null;
+  custody: Custody;
 }
 
 type Content = StoredProject | Damage | 'missing';
@@ -44,16 +50,16 @@ const READS_AT_ONCE = 8;
 
 const nameOf = (slot: number): string => `project-${slot}.json`;
 
-export const entryOf = ({
+const entryAt = (
+  slot: number,
+  { id, name, devices, createdAt, updatedAt }: Project | StoredProject
+): ProjectEntry => ({
   id,
-  name,
-  devices,
-  updatedAt,
-}: Project | StoredProject): ProjectEntry => ({
-  id,
+  slot,
   status: 'ok',
   name,
   deviceCount: devices.length,
+  createdAt,
   updatedAt,
 });
 
@@ -66,7 +72,10 @@ const holds = (found: Found, id: string, { fileId }: Tenant): boolean =>
  */
 export const createProjectSlots = (files: FileStore, listener: SlotListener): ProjectSlots => {
   const tenants = new Map<string, Tenant>();
-  let scanned = false;
+  let unread = SLOTS;
+
+  const entryOf = (project: Project): ProjectEntry =>
+    entryAt(tenants.get(project.id)?.slot ?? LIMITS.projects + 1, project);
 
   const find = (slot: number): Promise<Found> => findFile(files, nameOf(slot));
 
@@ -82,14 +91,15 @@ export const createProjectSlots = (files: FileStore, listener: SlotListener): Pr
     if (content === 'missing') return null;
     return typeof content === 'string'
       ? { id: `slot-${slot}`, status: content, slot }
-      : entryOf(content);
+      : entryAt(slot, content);
   };
 
   /** Records a slot's tenant under an id that no other has. */
   const admit = (slot: number, entry: ProjectEntry): ProjectEntry => {
     let { id } = entry;
     while (tenants.has(id)) id += `~${slot}`;
-    tenants.set(id, { slot, fileId: entry.status === 'ok' ? entry.id : null });
+    const fileId = entry.status === 'ok' ? entry.id : null;
+    tenants.set(id, { slot, fileId, custody: createCustody(files) });
     return { ...entry, id };
   };
 
@@ -98,39 +108,50 @@ export const createProjectSlots = (files: FileStore, listener: SlotListener): Pr
     if (entry !== null) listener.onFound([admit(slot, entry)]);
   };
 
-  const scan = async (): Promise<void> => {
-    if (scanned) return;
+  const evict = (id: string): void => {
+    tenants.delete(id);
+    listener.onGone(id);
+  };
+
+  const scan = async (): Promise<boolean> => {
     const entries: (ProjectEntry | null)[] = [];
-    let failures = 0;
+    const failed: number[] = [];
     const look = async (slot: number): Promise<ProjectEntry | null> => {
       try {
         return describe(slot, await contentOf(await find(slot)));
       } catch {
-        failures++;
+        failed.push(slot);
         return describe(slot, 'unreadable');
       }
     };
-    for (let start = 0; start < SLOTS.length; start += READS_AT_ONCE) {
-      entries.push(...(await Promise.all(SLOTS.slice(start, start + READS_AT_ONCE).map(look))));
+    for (let start = 0; start < unread.length; start += READS_AT_ONCE) {
+      entries.push(...(await Promise.all(unread.slice(start, start + READS_AT_ONCE).map(look))));
     }
-    if (failures === SLOTS.length) throw new Error('Storage is unavailable');
-    scanned = true;
-    listener.onFound(entries.flatMap((entry, index) => (entry ? admit(SLOTS[index], entry) : [])));
+    if (failed.length === SLOTS.length) return false;
+    for (const [id, { slot }] of [...tenants]) if (unread.includes(slot)) evict(id);
+    unread = failed;
+    listener.onFound(entries.flatMap((entry) => (entry ? admit(entry.slot, entry) : [])));
+    return failed.length === 0;
+  };
+
+  const ensureScanned = async (): Promise<void> => {
+    if (unread === SLOTS) await scan();
+    if (unread === SLOTS) throw new Error('Storage is unavailable');
   };
 
   const read = async (id: string): Promise<Project | null> => {
-    await scan();
+    await ensureScanned();
     const tenant = tenants.get(id);
     if (tenant === undefined || tenant.fileId === null) return null;
     const found = await find(tenant.slot);
     const content = await contentOf(found);
     if (typeof content !== 'string' && holds(found, id, tenant)) {
       const project = { ...expandProject(content), id };
+      tenant.custody.remember(found.text);
       listener.onFound([entryOf(project)]);
       return project;
     }
-    tenants.delete(id);
-    listener.onGone(id);
+    evict(id);
     announce(tenant.slot, content);
     return null;
   };
@@ -146,12 +167,12 @@ export const createProjectSlots = (files: FileStore, listener: SlotListener): Pr
         continue;
       }
       if (found.status === 'missing') {
-        const tenant = { slot, fileId: id };
-        tenants.set(id, tenant);
-        await replaceFile(files, found, text);
+        const custody = createCustody(files);
+        tenants.set(id, { slot, fileId: id, custody });
+        await custody.replace(found, text);
         // Another tab may have found the slot free at the same moment; the later write keeps it.
         found = await find(slot);
-        if (holds(found, id, tenant)) return true;
+        if (found.text === text) return true;
         tenants.delete(id);
       }
       announce(slot, await contentOf(found));
@@ -161,23 +182,24 @@ export const createProjectSlots = (files: FileStore, listener: SlotListener): Pr
   };
 
   const write = async (project: Project): Promise<boolean> => {
-    await scan();
+    await ensureScanned();
     const text = encodeProject(project);
     const tenant = tenants.get(project.id);
     if (tenant !== undefined) {
       const found = await find(tenant.slot);
-      if (found.status === 'missing' || holds(found, project.id, tenant)) {
-        await replaceFile(files, found, text);
+      if (!tenant.custody.isForeign(found)) {
+        await tenant.custody.replace(found, text);
         return true;
       }
-      announce(tenant.slot, await contentOf(found));
+      const content = await contentOf(found);
+      announce(tenant.slot, content);
       tenants.delete(project.id);
+      if (typeof content === 'string' || holds(found, project.id, tenant)) listener.onKept();
     }
     return claim(project.id, text);
   };
 
   const remove = async (id: string): Promise<void> => {
-    await scan();
     const tenant = tenants.get(id);
     if (tenant === undefined) return;
     const { slot, fileId } = tenant;
@@ -190,7 +212,8 @@ export const createProjectSlots = (files: FileStore, listener: SlotListener): Pr
       announce(slot, content);
     }
     tenants.delete(id);
+    unread = unread.filter((other) => other !== slot);
   };
 
-  return { scan, read, write, remove };
+  return { scan, entryOf, read, write, remove };
 };

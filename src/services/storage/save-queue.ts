@@ -10,9 +10,12 @@ export interface SaveQueue {
   schedule(key: string, write: Write): void;
   /** Runs every waiting write now. Waits for no timer, and never rejects. */
   flush(): Promise<void>;
+  /** Some write has not succeeded yet. */
+  isWaiting(): boolean;
 }
 
-export const createSaveQueue = (onSaveError: () => void): SaveQueue => {
+/** `onRound` gets the keys whose writes failed, after each round of writes. */
+export const createSaveQueue = (onRound: (failed: string[]) => void): SaveQueue => {
   const waiting = new Map<string, Write>();
   let lastTurn: Promise<unknown> = Promise.resolve();
   let timer: ReturnType<typeof setTimeout> | undefined;
@@ -23,19 +26,22 @@ export const createSaveQueue = (onSaveError: () => void): SaveQueue => {
     return result;
   };
 
-  const drain = async (): Promise<void> => {
-    let failed = false;
-    for (const key of [...waiting.keys()]) {
+  /** Gives the keys that failed. A write that succeeds may have made room, so they go again. */
+  const attempt = async (keys: string[]): Promise<string[]> => {
+    const failed: string[] = [];
+    for (const key of keys) {
       const write = waiting.get(key)!;
       try {
         await write();
         if (waiting.get(key) === write) waiting.delete(key);
       } catch {
-        failed = true;
+        failed.push(key);
       }
     }
-    if (failed) onSaveError();
+    return failed.length < keys.length ? attempt(failed) : failed;
   };
+
+  const drain = async (): Promise<void> => onRound(await attempt([...waiting.keys()]));
 
   const flush = (): Promise<void> => {
     clearTimeout(timer);
@@ -48,5 +54,5 @@ export const createSaveQueue = (onSaveError: () => void): SaveQueue => {
     timer ??= setTimeout(flush, SAVE_DELAY_MS);
   };
 
-  return { inTurn, schedule, flush };
+  return { inTurn, schedule, flush, isWaiting: () => waiting.size > 0 };
 };
