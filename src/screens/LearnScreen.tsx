@@ -15,6 +15,7 @@ import { COURSE, lessonState } from '~/core/lessons/course';
 import { lessonText } from '~/locales/wording';
 import { palette } from '~/utils/palette';
 import { radius, space } from '~/utils/theme';
+import { NotSavedView } from '~/views/NotSavedView';
 
 const STATE_ICONS = {
   locked: { name: 'lock-outline', color: palette.inkSoft },
@@ -35,6 +36,7 @@ export const LearnScreen = (): ReactElement => {
 
   return (
     <ScreenFrame title={t('tabs.learn')}>
+      <NotSavedView />
       <ScrollView contentContainerStyle={listPadding}>
         {unlocked && (
           <Notice icon="lock-open-variant-outline" title={t('learn.unlocked')}>

@@ -15,6 +15,7 @@ import { useProgress, useStores } from '~/contexts/StoresContext';
 import { LANGUAGES } from '~/core/model';
 import { LANGUAGE_PACKS, pickLanguage } from '~/locales/languages';
 import { palette } from '~/utils/palette';
+import { NotSavedView } from '~/views/NotSavedView';
 
 const LANGUAGE_OPTIONS = LANGUAGES.map((key) => ({ key, label: LANGUAGE_PACKS[key].name }));
 
@@ -31,6 +32,7 @@ export const SettingsScreen = (): ReactElement => {
 
   return (
     <ScreenFrame title={t('tabs.settings')}>
+      <NotSavedView />
       <ScrollView contentContainerStyle={listPadding}>
         <ListRow
           leading={icon('translate')}
