@@ -1,6 +1,6 @@
 import type { Addressing, Device, Message, Network } from '../model';
 import { parseIpv4 } from './ipv4';
-import { hostOf, subnetsOverlap } from './subnet';
+import { hostOf, isReserved, subnetsOverlap } from './subnet';
 
 /** Something that saves, but that the learner should know. */
 export interface PortNote extends Message<
@@ -8,12 +8,6 @@ export interface PortNote extends Message<
 > {
   field: 'ip' | 'gateway';
 }
-
-/** 0/8, 127/8 and 224/3. */
-const isReserved = (address: number): boolean => {
-  const first = address >>> 24;
-  return first === 0 || first === 127 || first >= 224;
-};
 
 /** The notes on one port, given all of its device's ports as they would be saved. */
 export const portNotes = (

@@ -20,6 +20,12 @@ export const isHostAddress = (host: Host, address: number): boolean =>
 
 export const subnetsOverlap = (a: Host, b: Host): boolean => inSubnet(a, b.ip) || inSubnet(b, a.ip);
 
+/** In 0/8, 127/8 or 224/3, which no device may have. */
+export const isReserved = (address: number): boolean => {
+  const first = address >>> 24;
+  return first === 0 || first === 127 || first >= 224;
+};
+
 /** A port's address and mask, or `null` unless both are set and valid together. */
 export const hostOf = (port: Pick<Addressing, 'ip' | 'mask'> | undefined): Host | null => {
   if (!port?.ip || !port.mask) return null;
