@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, View } from 'react-native';
 
 import { AppText } from '~/atoms/AppText';
+import { hasReservedAddress } from '~/core/addressing/port-notes';
 import { isRelay } from '~/core/model';
 import type { Device } from '~/core/model';
 import { palette } from '~/utils/palette';
@@ -25,6 +26,10 @@ export const DeviceTag = ({ device, duplicate, onPress }: DeviceTagProps): React
   const configured = ports.filter(({ ip }) => ip !== null);
   const { ip, mask } = configured[0] ?? ports[0];
   const more = configured.length - 1;
+  const flags = [
+    ...(duplicate ? [t('label.duplicate')] : []),
+    ...(hasReservedAddress(device) ? [t('label.reserved')] : []),
+  ];
 
   const spoken = { name, kind: t(`tool.${kind}`) };
   const unset = t('label.unset');
@@ -33,7 +38,7 @@ export const DeviceTag = ({ device, duplicate, onPress }: DeviceTagProps): React
       ? t('label.relay', spoken)
       : t('label.addressed', { ...spoken, ip: ip ?? unset, mask: mask ?? unset }),
     more > 0 && t('label.more', { count: more }),
-    duplicate && t('label.duplicate'),
+    ...flags,
   ];
 
   return (
@@ -42,7 +47,7 @@ export const DeviceTag = ({ device, duplicate, onPress }: DeviceTagProps): React
       aria-label={description.filter(Boolean).join(', ')}
       onPress={onPress}
       style={({ pressed }) => [styles.target, pressed && pressedStyle]}>
-      <View style={[styles.container, duplicate && styles.duplicate]}>
+      <View style={[styles.container, flags.length > 0 && styles.flagged]}>
         <AppText variant="tag" color={palette.cyan} centred style={styles.name}>
           {name}
         </AppText>
@@ -56,11 +61,11 @@ export const DeviceTag = ({ device, duplicate, onPress }: DeviceTagProps): React
             </AppText>
           </>
         )}
-        {duplicate && (
-          <AppText variant="tag" color={palette.danger} centred style={styles.flag}>
-            {t('label.duplicate')}
+        {flags.map((flag) => (
+          <AppText key={flag} variant="tag" color={palette.danger} centred style={styles.flag}>
+            {flag}
           </AppText>
-        )}
+        ))}
       </View>
     </Pressable>
   );
@@ -79,7 +84,7 @@ const styles = StyleSheet.create({
     borderRadius: radius.control,
   },
   target: { paddingVertical: REACH, marginVertical: -REACH },
-  duplicate: { backgroundColor: palette.dangerPanel, borderColor: palette.danger },
+  flagged: { backgroundColor: palette.dangerPanel, borderColor: palette.danger },
   name: { fontFamily: fonts.strong, fontSize: 12, lineHeight: 16, maxWidth: 136 },
   flag: { fontFamily: fonts.strong },
 });

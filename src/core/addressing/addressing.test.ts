@@ -4,9 +4,10 @@ import { isIPv4 } from 'node:net';
 
 import { formatIpv4, parseIpv4 } from './ipv4';
 import { checkName, isolated } from './names';
-import { portNotes } from './port-notes';
+import { hasReservedAddress, portNotes } from './port-notes';
 import { checkAddressing, withSuffixAsMask, withTyped } from './typed-address';
 import rows from '../../../test/fixtures/typed-addresses.json';
+import { say } from '../../../test/support/english';
 import { addressing, sketch } from '../../../test/support/networks';
 
 const check = (ip, mask = '', gateway = '') => checkAddressing({ ip, mask, gateway });
@@ -43,7 +44,31 @@ test.each([
   [['10.0.0.07'], { ip: { code: 'leadingZero', values: { plain: 7 } } }],
   [['10.0.0.1/'], { ip: { code: 'prefixMissing' } }],
   [['10.0.0.1/31'], { ip: { code: 'prefixRange' } }],
-  [['10.0.0.1', '255.0.255.0'], { mask: { code: 'maskGap' } }],
+  [['10.0.0.1', '255.0.255.0'], { mask: { code: 'maskGap', values: { octet: 255, after: 0 } } }],
+  [
+    ['10.0.0.1', '255.240.0.128'],
+    { mask: { code: 'maskGap', values: { octet: 128, after: 240 } } },
+  ],
+  [['10.0.0.1', '225.225.225.0'], { mask: { code: 'maskOctet', values: { octet: 225 } } }],
+  [['10.0.0.1', '25.255.255.0'], { mask: { code: 'maskOctet', values: { octet: 25 } } }],
+  [['10.0.0.1', '255.255.255.64'], { mask: { code: 'maskOctet', values: { octet: 64 } } }],
+  [
+    ['10.0.0.1', '0.0.0.255'],
+    { mask: { code: 'wildcardMask', values: { mask: '255.255.255.0' } } },
+  ],
+  [
+    ['255.255.255.0', '192.168.1.10'],
+    { ip: { code: 'maskAsAddress' }, mask: { code: 'addressAsMask' } },
+  ],
+  [['10.0.0.1', '24', '255.255.255.0'], { gateway: { code: 'maskAsAddress' } }],
+  [['0.1.2.3'], { ip: { code: 'reservedZero' } }],
+  [['127.0.0.5/8'], { ip: { code: 'reservedLoopback' } }],
+  [['224.0.0.0'], { ip: { code: 'reservedMulticast' } }],
+  [['239.255.255.250'], { ip: { code: 'reservedMulticast' } }],
+  [['240.0.0.0'], { ip: { code: 'reservedFuture' } }],
+  [['255.255.255.255'], { ip: { code: 'reservedFuture' } }],
+  [['10.0.0.1', '24', '10.0.0.2/16'], { gateway: { code: 'gatewayPrefix' } }],
+  [['10.0.0.1', '24', '10.0.0.2/'], { gateway: { code: 'prefixMissing' } }],
   [['10.0.0.1/24', '16'], { mask: { code: 'maskConflict' } }],
   [['10.0.0.96', '28'], { ip: { code: 'networkAddress' } }],
   [
@@ -53,7 +78,31 @@ test.each([
   [['10.0.0.1', '', '10.0.0.2'], { gateway: { code: 'gatewayAlone' } }],
   [['200.0.0.1', '24', '200.0.1.1'], { gateway: { code: 'gatewayOutside' } }],
 ])('%j is refused with its cause', (fields, errors) => {
-  expect(check(...fields)).toMatchObject({ ok: false, errors });
+  const result = check(...fields);
+  expect(result).toMatchObject({ ok: false, errors });
+  for (const error of Object.values(result.errors)) expect(say('error', error)).toMatch(/\.$/);
+});
+
+test.each([
+  '10.46.5.23 255.255.255.0',
+  '10.46.5.23  24',
+  '10.46.5.23 /24',
+  '10. 46. 5. 23/24',
+  '۱۰٫۴۶٫۵٫۲۳ ۲۴',
+  '１０。４６。５。２３\u3000２４',
+])('%j typed key by key fills both fields', (keys) => {
+  const typed = [...keys].reduce((fields, key) => withTyped(fields, 'ip', fields.ip + key), {
+    ip: '',
+    mask: '8',
+    gateway: '',
+  });
+  expect(checkAddressing(withSuffixAsMask(typed)).value).toEqual(addressing('10.46.5.23/24'));
+  expect(withTyped(typed, 'mask', '16').ip).toBe('10.46.5.23');
+});
+
+test('a stored reserved address is found on any port', () => {
+  const { devices } = sketch({ R1: ['10.0.0.1/8', '224.0.0.1'], PC1: '223.0.0.1/8', SW1: '' });
+  expect(devices.map(hasReservedAddress)).toEqual([true, false, false]);
 });
 
 test('a mask typed after the address fills the mask field, and gives way to it', () => {
@@ -98,7 +147,7 @@ test.each([
   [['10.0.0.1/24'], ['duplicate']],
   [['10.0.0.2/24', '10.0.0.2/24'], ['duplicateHere']],
   [['10.0.0.2/24', '10.5.0.2/8'], ['overlap']],
-  [['127.0.0.1/8 127.0.0.1'], ['reserved', 'ownGateway']],
+  [['10.0.0.2/8 10.0.0.2'], ['ownGateway']],
   [['223.0.0.1/8', '10.0.0.2/24'], []],
 ])('%j saves with the notes %j', (ports, codes) => {
   const network = sketch({ R1: '', PC1: '10.0.0.1/24' });

@@ -4,10 +4,17 @@ import { hostOf, isReserved, subnetsOverlap } from './subnet';
 
 /** Something that saves, but that the learner should know. */
 export interface PortNote extends Message<
-  'duplicate' | 'duplicateHere' | 'reserved' | 'overlap' | 'ownGateway'
+  'duplicate' | 'duplicateHere' | 'overlap' | 'ownGateway'
 > {
   field: 'ip' | 'gateway';
 }
+
+/** The sheet refuses such an address, but a stored network may hold one. */
+export const hasReservedAddress = ({ ports }: Device): boolean =>
+  ports.some(({ ip }) => {
+    const address = parseIpv4(ip ?? '');
+    return address !== null && isReserved(address);
+  });
 
 /** The notes on one port, given all of its device's ports as they would be saved. */
 export const portNotes = (
@@ -17,8 +24,7 @@ export const portNotes = (
   index: number
 ): PortNote[] => {
   const own = ports[index];
-  const address = parseIpv4(own?.ip ?? '');
-  if (!own || address === null) return [];
+  if (!own?.ip) return [];
   const host = hostOf(own);
   const notes: PortNote[] = [];
 
@@ -33,7 +39,6 @@ export const portNotes = (
   if (holder) notes.push({ field: 'ip', code: 'duplicate', values: { name: holder.name } });
   if (twin >= 0) notes.push({ field: 'ip', code: 'duplicateHere', values: { port: twin } });
   else if (overlap >= 0) notes.push({ field: 'ip', code: 'overlap', values: { port: overlap } });
-  if (isReserved(address)) notes.push({ field: 'ip', code: 'reserved', values: {} });
   if (own.gateway === own.ip) notes.push({ field: 'gateway', code: 'ownGateway', values: {} });
   return notes;
 };

@@ -1,6 +1,6 @@
 import type { AddressField, Addressing, Message } from '../model';
-import { formatIpv4, formatMask, isUsablePrefix, parseIpv4, prefixOf } from './ipv4';
-import { broadcastAddress, inSubnet, networkAddress, subnetRange } from './subnet';
+import { formatIpv4, formatMask, isUsablePrefix, parseIpv4, parseMask, prefixOf } from './ipv4';
+import { broadcastAddress, inSubnet, isReserved, networkAddress, subnetRange } from './subnet';
 import type { Host } from './subnet';
 
 export type AddressError = Message<
@@ -13,12 +13,21 @@ export type AddressError = Message<
   | 'leadingZero'
   | 'prefixMissing'
   | 'prefixRange'
+  | 'maskOctet'
   | 'maskGap'
+  | 'wildcardMask'
+  | 'addressAsMask'
+  | 'maskAsAddress'
+  | 'reservedZero'
+  | 'reservedLoopback'
+  | 'reservedMulticast'
+  | 'reservedFuture'
   | 'maskConflict'
   | 'networkAddress'
   | 'broadcastAddress'
   | 'gatewayAlone'
   | 'gatewayOutside'
+  | 'gatewayPrefix'
 >;
 
 /** The three fields as typed; `''` is unset. */
@@ -29,17 +38,24 @@ export type AddressingCheck =
   | { ok: false; errors: Partial<Record<AddressField, AddressError>> };
 
 const MAX_TYPED = 64;
-const DEVANAGARI_ZERO = 0x966;
+/** Where the Devanagari, Persian and Arabic-Indic digits start, highest first. */
+const ZEROS = [0x966, 0x6f0, 0x660];
+const MASK_OCTETS = [255, 254, 252, 248, 240, 224, 192, 128, 0];
 
-/** Turns what the nine languages' keyboards produce into ASCII digits and dots. */
+const asciiDigit = (digit: string): string => {
+  const code = digit.charCodeAt(0);
+  return String(code - ZEROS.find((zero) => zero <= code)!);
+};
+
+/** Turns what keyboards produce into ASCII digits and dots. */
 const normalizeTyped = (text: string): string => {
-  const visible = text.replace(/[\u200b-\u200f\u202a-\u202e\u2060-\u2069]/g, '').trim();
+  const visible = text.replace(/[\u061c\u200b-\u200f\u202a-\u202e\u2060-\u2069]/g, '').trim();
   // Normalising a run of combining marks costs the square of its length.
   if (visible.length > MAX_TYPED) return visible;
   return visible
     .normalize('NFKC')
-    .replace(/[,。、।]/g, '.')
-    .replace(/[०-९]/g, (digit) => String(digit.charCodeAt(0) - DEVANAGARI_ZERO));
+    .replace(/[,。、।\u060c\u066b]/g, '.')
+    .replace(/[\u0660-\u0669\u06f0-\u06f9\u0966-\u096f]/g, asciiDigit);
 };
 
 const fault = (code: AddressError['code'], values: Message['values'] = {}): AddressError => ({
@@ -70,6 +86,31 @@ const readAddress = (text: string): number | AddressError => {
     : fault('octetCount', { found });
 };
 
+/** An address that a device may have. */
+const readDeviceAddress = (text: string): number | AddressError => {
+  const address = readAddress(text);
+  if (typeof address !== 'number' || !isReserved(address)) return address;
+  const first = address >>> 24;
+  if (first === 0) return fault('reservedZero');
+  if (first === 127) return fault('reservedLoopback');
+  if (first < 240) return fault('reservedMulticast');
+  return fault(first === 255 && parseMask(text) !== null ? 'maskAsAddress' : 'reservedFuture');
+};
+
+/** What is wrong with four numbers whose bits are not ones followed by zeros. */
+const notAMask = (value: number): AddressError => {
+  const inverse = prefixOf(~value >>> 0);
+  if (inverse !== null && isUsablePrefix(inverse)) {
+    return fault('wildcardMask', { mask: formatMask(inverse) });
+  }
+  const octets = formatIpv4(value).split('.').map(Number);
+  if (!isReserved(value) && !octets.includes(255)) return fault('addressAsMask');
+  const odd = octets.find((octet) => !MASK_OCTETS.includes(octet));
+  if (odd !== undefined) return fault('maskOctet', { octet: odd });
+  const end = octets.findIndex((octet) => octet < 255);
+  return fault('maskGap', { octet: octets.slice(end + 1).find(Boolean)!, after: octets[end] });
+};
+
 /** A prefix length from `24`, `/24` or a dotted mask. */
 const readMask = (text: string): number | AddressError => {
   const body = text.replace(/^\/\s*/, '');
@@ -83,7 +124,7 @@ const readMask = (text: string): number | AddressError => {
     const mask = readAddress(body);
     if (typeof mask !== 'number') return mask;
     prefix = prefixOf(mask);
-    if (prefix === null) return fault('maskGap');
+    if (prefix === null) return notAMask(mask);
   }
   return isUsablePrefix(prefix) ? prefix : fault('prefixRange', { prefix });
 };
@@ -94,12 +135,15 @@ const notAHost = (host: Host, address: number): AddressError | null => {
   return null;
 };
 
-/** Splits `10.0.0.5/24`; `suffix` keeps its slash and is `''` where there is none. */
+/**
+ * Splits `10.0.0.5/24` or `10.0.0.5 255.255.255.0`. `suffix` keeps its slash and is `''` where there
+ * is none. A space before the fourth number splits nothing.
+ */
 const splitSuffix = (text: string): { address: string; suffix: string } => {
-  const slash = text.indexOf('/');
-  return slash <= 0
+  const at = /^(\d+\.){3}\d+\s/.exec(text)?.[0].length ?? text.indexOf('/');
+  return at <= 0
     ? { address: text, suffix: '' }
-    : { address: text.slice(0, slash).trim(), suffix: text.slice(slash) };
+    : { address: text.slice(0, at).trim(), suffix: text.slice(at).trim() };
 };
 
 /** Checks a port's fields as typed, and gives them in stored form or says what is wrong. */
@@ -113,10 +157,12 @@ export const checkAddressing = (typed: TypedAddressing): AddressingCheck => {
   };
 
   const { address, suffix } = splitSuffix(normalizeTyped(typed.ip));
-  const ip = read('ip', address, readAddress);
+  const ip = read('ip', address, readDeviceAddress);
   const fromSuffix = read('ip', suffix, readMask);
   const fromField = read('mask', normalizeTyped(typed.mask), readMask);
-  const gateway = read('gateway', normalizeTyped(typed.gateway), readAddress);
+  const typedGateway = splitSuffix(normalizeTyped(typed.gateway));
+  const gateway = read('gateway', typedGateway.address, readDeviceAddress);
+  const gatewayPrefix = read('gateway', typedGateway.suffix, readMask);
   if (fromSuffix !== null && fromField !== null && fromSuffix !== fromField) {
     errors.mask = fault('maskConflict', { prefix: fromSuffix, mask: formatMask(fromSuffix) });
   }
@@ -131,6 +177,9 @@ export const checkAddressing = (typed: TypedAddressing): AddressingCheck => {
         ? notAHost(host, gateway)
         : fault('gatewayOutside', subnetRange(host, 1));
       if (gatewayError) errors.gateway = gatewayError;
+      else if (gatewayPrefix !== null && gatewayPrefix !== prefix) {
+        errors.gateway = fault('gatewayPrefix', { typed: gatewayPrefix, prefix });
+      }
     }
   } else if (gateway !== null && !errors.ip && !errors.mask) {
     errors.gateway = fault('gatewayAlone');
@@ -167,8 +216,13 @@ export const withTyped = (
   fields: TypedAddressing,
   field: AddressField,
   text: string
-): TypedAddressing => ({
-  ...fields,
-  ...(field === 'mask' && { ip: splitSuffix(fields.ip).address }),
-  [field]: normalizeTyped(text),
-});
+): TypedAddressing => {
+  const typed = normalizeTyped(text);
+  // A space after a whole IP address stays, as a mask may follow it.
+  const awaitsMask = field === 'ip' && /\s$/.test(text) && parseIpv4(typed) !== null;
+  return {
+    ...fields,
+    ...(field === 'mask' && { ip: splitSuffix(fields.ip).address }),
+    [field]: awaitsMask ? `${typed} ` : typed,
+  };
+};
