@@ -1,17 +1,18 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
-import Svg, { Circle, G, Line, Path, Text } from 'react-native-svg';
+import { StyleSheet, View } from 'react-native';
+import Svg, { Circle, G, Line, Path } from 'react-native-svg';
 
+import { AppText } from '~/atoms/AppText';
 import { DEVICE_OUTLINES } from '~/atoms/DeviceIcon';
 import type { Device } from '~/core/model';
 import { palette } from '~/utils/palette';
-import { fonts } from '~/utils/theme';
 
 const WIDTH = 336;
-const HEIGHT = 48;
+const HEIGHT = 34;
 const MIDDLE = 17;
-const MOST_NODES = 7;
+/** Few enough that a word fits under each on a small phone. */
+const MOST_NODES = 5;
 
 interface PathDiagramProps {
   /** One direction's devices, sender first. */
@@ -22,11 +23,6 @@ interface PathDiagramProps {
   /** The reply runs from right to left. */
   isReply: boolean;
 }
-
-const shorten = (name: string, most: number): string => {
-  const characters = [...name];
-  return characters.length > most ? `${characters.slice(0, most - 1).join('')}…` : name;
-};
 
 export const PathDiagram = ({
   reached,
@@ -42,10 +38,11 @@ export const PathDiagram = ({
   const step = WIDTH / shown.length;
   const xOf = (i: number): number => (isReply ? WIDTH - (i + 0.5) * step : (i + 0.5) * step);
   const accent = isReply ? palette.violet : palette.cyan;
+  const colorOf = (i: number): string => (first + i < reached.length ? accent : palette.inkMuted);
   const hops = reached.map(({ name }) => name).join(', ');
 
   return (
-    <View accessible role="img" aria-label={t('why.path', { hops })}>
+    <View accessible role="img" aria-label={t('why.path', { hops })} style={styles.container}>
       <Svg width="100%" height={HEIGHT} viewBox={`0 0 ${WIDTH} ${HEIGHT}`}>
         {nodes.slice(1).map((_, link) => {
           const i = link - first;
@@ -72,27 +69,38 @@ export const PathDiagram = ({
             )
           );
         })}
-        {shown.map(({ kind, name }, i) => {
+        {shown.map(({ kind }, i) => {
           const isCurrent = first + i === current;
-          const color = first + i < reached.length ? accent : palette.inkMuted;
           return (
             <G key={first + i} transform={`translate(${xOf(i)} ${MIDDLE})`}>
               <Circle r={15} fill={isCurrent ? accent : palette.inkRaised} />
               <Path
                 d={DEVICE_OUTLINES[kind]}
                 transform="scale(0.85) translate(-12 -12)"
-                stroke={isCurrent ? palette.ink : color}
+                stroke={isCurrent ? palette.ink : colorOf(i)}
                 strokeWidth={1.8}
                 strokeLinecap="round"
                 fill="none"
               />
-              <Text y={27} fill={color} fontFamily={fonts.body} fontSize={11} textAnchor="middle">
-                {shorten(name, Math.floor(step / 8))}
-              </Text>
             </G>
           );
         })}
       </Svg>
+      {/* Names wrap whole in their own columns, since any part may be what tells two apart. */}
+      <View style={isReply ? styles.namesBack : styles.names}>
+        {shown.map(({ name }, i) => (
+          <AppText key={first + i} variant="tag" color={colorOf(i)} centred style={styles.name}>
+            {name}
+          </AppText>
+        ))}
+      </View>
     </View>
   );
 };
+
+const styles = StyleSheet.create({
+  container: { width: '100%', maxWidth: WIDTH, alignSelf: 'center' },
+  names: { flexDirection: 'row' },
+  namesBack: { flexDirection: 'row-reverse' },
+  name: { flex: 1, paddingHorizontal: 2, letterSpacing: 0, overflow: 'hidden' },
+});
