@@ -14,6 +14,7 @@ export { findCause } from './explaining/cause';
 export { listDecisions } from './explaining/decisions';
 export { COURSE } from './lessons/course';
 export type { Cable, Device, Port, Progress, Project, Reason, SimResult } from './model';
+export { diagnose, findFaults, isSound } from './repair/diagnose';
 export { suggestRepair } from './repair/suggest-repair';
 export { routeCables } from './routing/route-cables';
 export { simulate } from './simulation/simulate';

@@ -18,6 +18,10 @@ export const inSubnet = ({ ip, prefix }: Host, address: number): boolean =>
 export const isHostAddress = (host: Host, address: number): boolean =>
   address > networkAddress(host) && address < broadcastAddress(host);
 
+/** Whether a packet sent into the subnet reaches a host with this address. */
+export const deliversTo = (host: Host, address: number): boolean =>
+  inSubnet(host, address) && address !== broadcastAddress(host);
+
 export const subnetsOverlap = (a: Host, b: Host): boolean => inSubnet(a, b.ip) || inSubnet(b, a.ip);
 
 /** In 0/8, 127/8 or 224/3, which no device may have. */
@@ -33,7 +37,7 @@ export const hostOf = (port: Pick<Addressing, 'ip' | 'mask'> | undefined): Host 
   const prefix = parseMask(port.mask);
   if (ip === null || prefix === null) return null;
   const host = { ip, prefix };
-  return isHostAddress(host, ip) ? host : null;
+  return isHostAddress(host, ip) && !isReserved(ip) ? host : null;
 };
 
 /** For example `192.168.1.0/24`. */

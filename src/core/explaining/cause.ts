@@ -1,14 +1,11 @@
-import { examine, routersIn } from './failure';
-import type { Cause, CauseCode, Failure } from './failure';
+import { blame, examine, reservedCause, routersIn } from './failure';
+import type { Cause, Failure } from './failure';
 import { routerCause } from './router-cause';
 import { duplicateAddresses } from '../addressing/duplicates';
 import { formatIpv4 } from '../addressing/ipv4';
-import { hostOf, inSubnet, subnetRange } from '../addressing/subnet';
-import type { Message } from '../model';
+import { formatSubnet, hostOf, inSubnet, subnetRange } from '../addressing/subnet';
 import type { LegTrace, Trace } from '../simulation/trace';
 import { computerPort, failedLeg, malformedField } from '../simulation/trace';
-
-const cause = (code: CauseCode, values: Message['values'] = {}): Cause => ({ code, values });
 
 const duplicateCause = ({ network, wiring }: Trace, leg: LegTrace): Cause => {
   const clashes = [...duplicateAddresses(network)].sort(([a], [b]) => (a < b ? -1 : 1));
@@ -16,17 +13,19 @@ const duplicateCause = ({ network, wiring }: Trace, leg: LegTrace): Cause => {
     clashes.find(([, ports]) =>
       ports.some(({ deviceId }) => deviceId === leg.senderId || deviceId === leg.targetId)
     ) ?? clashes[0];
-  const names = new Set(holders.map(({ deviceId }) => wiring.devices.get(deviceId)!.name));
-  const [first, second] = [...names].sort();
+  const owners = holders.map(({ deviceId }) => wiring.devices.get(deviceId)!);
+  const [first, second] = [...new Set(owners.map(({ name }) => name))].sort();
   return second === undefined
-    ? cause('duplicateOnRouter', { router: first, ip })
-    : cause('duplicate', { one: first, other: second, ip });
+    ? blame('duplicateOnRouter', owners, { router: first, ip })
+    : blame('duplicate', owners, { one: first, other: second, ip });
 };
 
-/** The target is in the sender's subnet, but not on its cables. */
+/** The target is in the sender's subnet, but not on its cables, or has that subnet's broadcast address. */
 const localCause = (failure: Failure): Cause => {
-  const { senderHost, targetHost, targetIp, targetSegment } = failure;
-  if (targetSegment.length === 0) return cause('targetUnplugged');
+  const { sender, senderHost, target, targetHost, targetIp, targetSegment } = failure;
+  if (targetSegment.length === 0) return blame('targetUnplugged', [target]);
+  if (failure.sameSegment)
+    return blame('targetIsBroadcast', [target, sender], { subnet: formatSubnet(senderHost) });
   const nearRouters = routersIn(failure.senderSegment);
   const between = nearRouters.find((near) =>
     targetSegment.some((far) => far.device === near.device)
@@ -36,30 +35,39 @@ const localCause = (failure: Failure): Cause => {
     return host !== null && inSubnet(host, senderHost.ip) && !inSubnet(host, targetIp);
   });
   const targetDisagrees = targetHost !== null && !inSubnet(targetHost, senderHost.ip);
-  if (between && targetDisagrees && routerDisagrees) return cause('maskTooWide');
-  return between ? cause('subnetSplitByRouter', { router: between.device.name }) : cause('islands');
+  if (between && targetDisagrees && routerDisagrees) return blame('maskTooWide', [sender]);
+  if (between)
+    return blame('subnetSplitByRouter', [target, sender], { router: between.device.name });
+  const reached = [...failure.senderSegment, ...targetSegment].map(({ device }) => device);
+  return blame('islands', [sender, target, ...reached]);
 };
 
 const noGatewayCause = (failure: Failure): Cause => {
-  const { senderHost, targetHost } = failure;
+  const { sender, senderHost, target, targetHost } = failure;
   if (failure.sameSegment) {
     const narrow = targetHost !== null && inSubnet(targetHost, senderHost.ip);
-    return cause(narrow ? 'maskTooNarrow' : 'sameCablesOtherSubnet');
+    return narrow
+      ? blame('maskTooNarrow', [sender])
+      : blame('sameCablesOtherSubnet', [sender, target]);
   }
-  return cause(routersIn(failure.senderSegment).length > 0 ? 'noGateway' : 'noGatewayNoRouter');
+  return blame(routersIn(failure.senderSegment).length > 0 ? 'noGateway' : 'noGatewayNoRouter', [
+    sender,
+  ]);
 };
 
 const gatewayCause = ({ trace, sender, senderPort, senderSegment }: Failure): Cause => {
   for (const device of trace.network.devices) {
     const port = device.ports.find(({ ip }) => ip === senderPort.gateway);
     if (!port) continue;
-    if (device === sender) return cause('gatewayIsSelf');
-    if (device.kind !== 'router') return cause('gatewayIsComputer', { other: device.name });
+    if (device === sender) return blame('gatewayIsSelf', [sender]);
+    if (device.kind !== 'router')
+      return blame('gatewayIsComputer', [sender], { other: device.name });
     const isHere = senderSegment.some(({ addressing }) => addressing === port);
     const values = { router: device.name, port: port.index };
-    return cause(isHere ? 'routerPortNoMask' : 'gatewayElsewhere', values);
+    if (!isHere) return blame('gatewayElsewhere', [sender, device], values);
+    return reservedCause(device, port) ?? blame('routerPortNoMask', [device], values);
   }
-  return cause('gatewayNobody');
+  return blame('gatewayNobody', [sender]);
 };
 
 const addressedCause = (failure: Failure): Cause => {
@@ -80,21 +88,28 @@ const addressedCause = (failure: Failure): Cause => {
 
 const legCause = (trace: Trace, leg: LegTrace): Cause => {
   const sender = trace.wiring.devices.get(leg.senderId)!;
+  const target = trace.wiring.devices.get(leg.targetId)!;
   const port = computerPort(sender);
   switch (leg.reason) {
     case 'NO_SOURCE_IP':
-      return cause(!port?.ip ? 'noAddress' : !port.mask ? 'noMask' : 'invalidAddress');
+      return (
+        reservedCause(sender, port) ??
+        blame(!port?.ip ? 'noAddress' : !port.mask ? 'noMask' : 'invalidAddress', [sender])
+      );
     case 'BAD_FORMAT': {
-      const device = malformedField(port, ['gateway']) ? sender.id : leg.targetId;
-      return cause('badValue', { device: trace.wiring.devices.get(device)!.name });
+      const device = malformedField(port, ['gateway']) ? sender : target;
+      return (
+        reservedCause(device, computerPort(device)) ??
+        blame('badValue', [device], { device: device.name })
+      );
     }
     case 'DUPLICATE_IP':
       return duplicateCause(trace, leg);
     case 'NO_LINK':
-      return cause('unplugged');
+      return blame('unplugged', [sender]);
     default: {
       const failure = examine(trace, leg);
-      return failure ? addressedCause(failure) : cause('targetNoAddress');
+      return failure ? addressedCause(failure) : blame('targetNoAddress', [target]);
     }
   }
 };

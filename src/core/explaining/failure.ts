@@ -1,5 +1,5 @@
-import { parseIpv4 } from '../addressing/ipv4';
-import { hostOf } from '../addressing/subnet';
+import { formatIpv4, parseIpv4 } from '../addressing/ipv4';
+import { hostOf, isReserved } from '../addressing/subnet';
 import type { Host } from '../addressing/subnet';
 import type { Device, Message, Port } from '../model';
 import { computerPort } from '../simulation/trace';
@@ -7,16 +7,38 @@ import type { LegTrace, Trace } from '../simulation/trace';
 import { walkSegment } from '../simulation/wiring';
 import type { Arrival } from '../simulation/wiring';
 
+/** The mistakes that a diagnosis names. Each is also a cause, for where the packet's view misleads. */
+export type FaultCode =
+  | 'cableMissing'
+  | 'cableExtra'
+  | 'cableMisplaced'
+  | 'cablesCrossed'
+  | 'subnetShared'
+  | 'subnetStray'
+  | 'masksWrong'
+  | 'portAddress'
+  | 'portMask'
+  | 'portSpare'
+  | 'addressMissing'
+  | 'addressWrong'
+  | 'addressSwapped'
+  | 'maskWrong'
+  | 'gatewayMissing'
+  | 'gatewayWrong';
+
 export type CauseCode =
+  | FaultCode
   | 'noAddress'
   | 'noMask'
   | 'invalidAddress'
+  | 'reservedAddress'
   | 'badValue'
   | 'duplicate'
   | 'duplicateOnRouter'
   | 'unplugged'
   | 'targetNoAddress'
   | 'targetUnplugged'
+  | 'targetIsBroadcast'
   | 'maskTooWide'
   | 'subnetSplitByRouter'
   | 'islands'
@@ -40,6 +62,8 @@ export type CauseCode =
 
 /** Why a send failed, more finely than its reason. */
 export interface Cause extends Message<CauseCode> {
+  /** The devices at fault. A diagnosis narrows them to one; `findCause` lists every suspect. */
+  deviceIds: string[];
   /** The router port that the cause is about, where that has an address to compare. */
   routerHost?: Host | null;
 }
@@ -82,6 +106,20 @@ export const examine = (trace: Trace, leg: LegTrace): Failure | null => {
     targetSegment: walkSegment(wiring, { deviceId: target.id, port: 0 }),
     sameSegment: senderSegment.some(({ device }) => device === target),
   };
+};
+
+export const blame = (
+  code: CauseCode,
+  suspects: readonly Device[],
+  values: Message['values'] = {}
+): Cause => ({ code, values, deviceIds: [...new Set(suspects.map(({ id }) => id))] });
+
+/** The cause where a port's IP address is one that no device may have. */
+export const reservedCause = (device: Device, port: Port | undefined): Cause | null => {
+  const ip = parseIpv4(port?.ip ?? '');
+  return ip !== null && isReserved(ip)
+    ? blame('reservedAddress', [device], { device: device.name, address: formatIpv4(ip) })
+    : null;
 };
 
 export const routersIn = (segment: Arrival[]): Arrival[] =>

@@ -14,9 +14,6 @@ export interface AddressChange extends PortRef {
 export type Change =
   AddressChange | { kind: 'cable'; a: PortRef; b: PortRef } | { kind: 'unplug'; cableId: string };
 
-/** The longest repair that still counts as small. */
-export const MAX_CHANGES = 4;
-
 /** The change that gives a port this addressing; none where it has it already. */
 export const readdress = (
   { deviceId, port, value: old }: PortRef & { value: Addressing },

@@ -6,20 +6,36 @@ const naturalKey = ({ name }: Device): string =>
   name.toLowerCase().replace(/\d+/g, (digits) => digits.padStart(24, '0'));
 
 /** PC2 before PC10, whatever the phone's language. */
-export const byName = (a: Device, b: Device): number =>
-  a === b ? 0 : compareText(naturalKey(a), naturalKey(b)) || compareText(a.id, b.id);
+export const sortedByName = (devices: readonly Device[]): Device[] =>
+  devices
+    .map((device) => ({ device, key: naturalKey(device) }))
+    .sort((a, b) => compareText(a.key, b.key) || compareText(a.device.id, b.device.id))
+    .map(({ device }) => device);
 
-/** Higher scores first; the first place at which they differ decides. */
-export const byScore = (a: readonly number[], b: readonly number[]): number => {
-  const place = a.findIndex((value, i) => value !== b[i]);
-  return place < 0 ? 0 : b[place] - a[place];
+/** The first of the items that cost least. */
+export const cheapest = <T>(items: readonly T[], costOf: (item: T) => number): T | undefined => {
+  const costs = items.map(costOf);
+  return items[costs.indexOf(Math.min(...costs))];
 };
 
-/** The first item of each key. */
-export const distinct = <T>(items: readonly T[], keyOf: (item: T) => unknown): T[] => {
-  const seen = new Set<unknown>();
-  return items.filter((item) => {
+/** The items of each key, in the order of their first; those whose key is `null` are left out. */
+export const groupBy = <T>(items: readonly T[], keyOf: (item: T) => unknown): T[][] => {
+  const groups = new Map<unknown, T[]>();
+  for (const item of items) {
     const key = keyOf(item);
-    return !seen.has(key) && seen.add(key);
-  });
+    if (key !== null && !groups.get(key)?.push(item)) groups.set(key, [item]);
+  }
+  return [...groups.values()];
 };
+
+/** One item for each key, the most common key first. */
+export const byVotes = <T>(items: readonly T[], keyOf: (item: T) => unknown): T[] =>
+  groupBy(items, keyOf)
+    .sort((a, b) => b.length - a.length)
+    .map(([first]) => first);
+
+export const present = <T>(items: readonly (T | null | undefined)[]): T[] =>
+  items.filter((item): item is T => item !== null && item !== undefined);
+
+export const sum = <T>(items: readonly T[], valueOf: (item: T) => number): number =>
+  items.reduce((total, item) => total + valueOf(item), 0);

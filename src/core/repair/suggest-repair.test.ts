@@ -45,7 +45,7 @@ describe('on one switch', () => {
       'a mask that only an absurd one would match',
       '192.168.1.10/24',
       '192.9.0.5/8',
-      'PC2 192.168.1.5/8 (ip)',
+      'PC2 192.168.1.5/24 (ip,mask)',
     ],
     ['the last free address', '10.0.0.2/30', '10.0.0.3/30', 'PC2 10.0.0.1/30 (ip)'],
     [
@@ -107,7 +107,11 @@ describe('across a router', () => {
       { PC1: '192.168.2.20/24 192.168.1.1' },
       'PC1 192.168.1.20/24 192.168.1.1 (ip)',
     ],
-    ['a duplicate on a spare port', { R1: [...OFFICE.R1, '192.168.1.10/24'] }, 'R1:2 unset (ip)'],
+    [
+      'a duplicate on a spare port',
+      { R1: [...OFFICE.R1, '192.168.1.10/24'] },
+      'R1:2 unset (ip,mask)',
+    ],
   ])('%s', (_, faults, change) => {
     expect(office(faults)).toEqual([change]);
     expect(office(faults, 'PC2', 'PC1')).toEqual([change]);
@@ -117,7 +121,7 @@ describe('across a router', () => {
     expect(advice(OFFICE, OFFICE_CABLES.replace(cable, ''))).toEqual([cable]);
   });
 
-  test("a port's wide mask is not copied where it would swallow the far side", () => {
+  test("a port's wide mask is narrowed, not copied, where it would swallow the far side", () => {
     const devices = {
       PC1: '',
       PC2: '10.0.0.46/27 10.0.0.39',
@@ -125,6 +129,7 @@ describe('across a router', () => {
     };
     expect(advice(devices, 'PC1-R1 PC2-R1')).toEqual([
       'PC1 10.0.0.74/26 10.0.0.101 (ip,mask,gateway)',
+      'R1:0 10.0.0.101/26 (mask)',
     ]);
   });
 });
@@ -132,7 +137,7 @@ describe('across a router', () => {
 describe('with several faults', () => {
   test('two bare computers get a cable and the usual addresses', () => {
     const [first, second] = ['PC1 192.168.1.10/24 (ip,mask)', 'PC2 192.168.1.20/24 (ip,mask)'];
-    expect(advice({ PC1: '', PC2: '' }, '')).toEqual(['PC1-PC2', first, second]);
+    expect(advice({ PC1: '', PC2: '' }, '')).toEqual([first, 'PC1-PC2', second]);
     expect(advice({ PC1: '', PC2: '' }, 'PC1-PC2', 'PC2', 'PC1')).toEqual([second, first]);
   });
 
@@ -176,18 +181,20 @@ describe('there is no repair', () => {
     expect(office({ PC1: '' }, 'PC1', to)).toBeNull();
   });
 
-  test('where any would break a pair that works', () => {
+  test('where it would join two subnets', () => {
     const computers = {
       PC1: '10.0.0.1/24',
       PC3: '10.0.0.3/24',
       PC2: '192.168.1.2/24',
       PC4: '192.168.1.4/24',
     };
-    expect(onSwitch(computers)).toBeNull();
+    expect(
+      advice({ ...computers, SW1: '', SW2: '' }, 'PC1-SW1 PC3-SW1 PC2-SW2 PC4-SW2')
+    ).toBeNull();
   });
 
   test('where too much is wrong', () => {
-    const clones = [1, 2, 3, 4, 5, 6].map((n) => [`PC${n}`, '10.0.0.1/24']);
+    const clones = [1, 2, 3, 4, 5, 6, 7, 8].map((n) => [`PC${n}`, '10.0.0.1/24']);
     expect(onSwitch(Object.fromEntries(clones))).toBeNull();
   });
 });

@@ -1,129 +1,123 @@
-import { hostOf, networkAddress } from '../addressing/subnet';
+import { sortedByName } from './order';
+import { parseIpv4, parseMask } from '../addressing/ipv4';
+import { hostOf, isReserved, networkAddress } from '../addressing/subnet';
 import type { Host } from '../addressing/subnet';
 import { isRelay } from '../model';
 import type { Addressing, Device, Network, PortRef } from '../model';
 import { indexWiring, walkSegment } from '../simulation/wiring';
 import type { Wiring } from '../simulation/wiring';
 
+/** What a lesson can vouch for. */
+export interface Known {
+  /** Ports whose values are right. They are never changed, and outweigh all other evidence. */
+  ports?: readonly PortRef[];
+  /** Where new subnets must come from, in equal parts. */
+  block?: Host;
+}
+
 /** A port that can hold an address: a computer's, or one of a router's. */
-export interface Station extends PortRef {
+export interface Interface extends PortRef {
   device: Device;
-  value: Addressing;
-  host: Host | null;
   segment: Segment;
+  value: Addressing;
+  /** The three fields as numbers, each `null` where it is unset or unusable by itself. */
+  ip: number | null;
+  prefix: number | null;
+  gateway: number | null;
+  /** `null` unless the address and the mask are valid together. */
+  host: Host | null;
+  known: boolean;
 }
 
 /** What hubs and switches join. A port with no cable is a segment by itself. */
 export interface Segment {
-  computers: Station[];
-  routerPorts: Station[];
+  computers: Interface[];
+  routerPorts: Interface[];
   relays: Device[];
 }
 
-/** A network read once, for all the changes that are tried on it. */
+/** A network read into segments. Every list is in the order of names, then of ports. */
 export interface Survey {
   network: Network;
   wiring: Wiring;
-  /** Each computer's and router's stations, by device id and then in port order. */
-  stations: Map<string, Station[]>;
-  relaySegments: Map<string, Segment>;
-  routerPorts: Station[];
-  /** Every IP address on a port. */
-  taken: Set<string>;
-  /** Every address that a computer has as its gateway. */
-  gateways: Set<string>;
-  /** Every subnet that a port is in, by `subnetKey`. */
-  subnets: Map<number, Host>;
+  segments: Segment[];
+  computers: Interface[];
+  /** Each router's ports. */
+  routers: Map<Device, Interface[]>;
+  /** Computers', then routers'. */
+  interfaces: Interface[];
 }
 
-/** The send to be mended. */
-export interface Send {
-  survey: Survey;
-  source: Station;
-  destination: Station;
-}
+export const subnetKey = (host: Host | null): number | null =>
+  host && networkAddress(host) * 32 + host.prefix;
 
-export const subnetKey = (host: Host): number => networkAddress(host) * 32 + host.prefix;
+export const isRouterPort = ({ device }: Interface): boolean => device.kind === 'router';
 
-export const isRouterPort = (station: Station): boolean => station.device.kind === 'router';
+export const samePort = (a: PortRef, b: PortRef): boolean =>
+  a.deviceId === b.deviceId && a.port === b.port;
 
-export const emptySegment = (): Segment => ({ computers: [], routerPorts: [], relays: [] });
+export const refOf = ({ deviceId, port }: PortRef): PortRef => ({ deviceId, port });
 
-export const stationsOf = (survey: Survey, deviceId: string): Station[] =>
-  survey.stations.get(deviceId) ?? [];
+export const membersOf = ({ routerPorts, computers }: Segment): Interface[] => [
+  ...routerPorts,
+  ...computers,
+];
 
-export const stationAt = (survey: Survey, { deviceId, port }: PortRef): Station | undefined =>
-  stationsOf(survey, deviceId).find((station) => station.port === port);
-
-/** The other stations of a station's segment. */
-export const neighboursOf = (station: Station): Station[] =>
-  [...station.segment.routerPorts, ...station.segment.computers].filter(
-    (other) => other !== station
-  );
-
-/** The other segments that this one's routers have a port in. */
-export const segmentsBeyond = (survey: Survey, segment: Segment): Segment[] => {
-  const beyond = new Set<Segment>();
-  for (const { deviceId } of segment.routerPorts) {
-    for (const port of stationsOf(survey, deviceId)) beyond.add(port.segment);
-  }
-  beyond.delete(segment);
-  return [...beyond];
+const usableAddress = (text: string | null): number | null => {
+  const address = text ? parseIpv4(text) : null;
+  return address === null || isReserved(address) ? null : address;
 };
 
-/** The router port that has a computer's gateway address, wherever it is cabled. */
-export const gatewayPortOf = (survey: Survey, { value }: Station): Station | undefined =>
-  value.gateway === null
-    ? undefined
-    : survey.routerPorts.find((port) => port.value.ip === value.gateway);
-
-const findSegments = (survey: Survey): void => {
-  const unplaced = new Set([...survey.stations.values()].flat());
-  for (const start of unplaced) {
-    const { segment } = start;
-    const enrol = (station: Station | undefined): void => {
-      if (!station || !unplaced.delete(station)) return;
-      station.segment = segment;
-      (isRouterPort(station) ? segment.routerPorts : segment.computers).push(station);
-    };
-    enrol(start);
-    for (const { device, port } of walkSegment(survey.wiring, start)) {
-      if (isRelay(device.kind)) {
-        segment.relays.push(device);
-        survey.relaySegments.set(device.id, segment);
-      } else enrol(stationAt(survey, { deviceId: device.id, port }));
+export const surveyNetwork = (network: Network, known: Known = {}): Survey => {
+  const wiring = indexWiring(network);
+  const segments: Segment[] = [];
+  const computers: Interface[] = [];
+  const routers = new Map<Device, Interface[]>();
+  // A hub or a switch is in one segment whole; anything else is there port by port.
+  const found = new Map<Device, Segment[]>();
+  const slot = (device: Device, port: number): number => (isRelay(device.kind) ? 0 : port);
+  const segmentAt = (device: Device, port: number): Segment => {
+    const seen = found.get(device)?.[slot(device, port)];
+    if (seen) return seen;
+    const segment: Segment = { computers: [], routerPorts: [], relays: [] };
+    segments.push(segment);
+    const exits = isRelay(device.kind) ? device.ports.map(({ index }) => index) : [port];
+    const reached = exits.flatMap((exit) =>
+      walkSegment(wiring, { deviceId: device.id, port: exit })
+    );
+    for (const end of [{ device, port }, ...reached]) {
+      if (!found.has(end.device)) found.set(end.device, []);
+      found.get(end.device)![slot(end.device, end.port)] = segment;
     }
-  }
-};
-
-export const surveyNetwork = (network: Network): Survey => {
-  const survey: Survey = {
-    network,
-    wiring: indexWiring(network),
-    stations: new Map(),
-    relaySegments: new Map(),
-    routerPorts: [],
-    taken: new Set(),
-    gateways: new Set(),
-    subnets: new Map(),
+    return segment;
   };
-  for (const device of network.devices) {
-    const stations: Station[] = [];
-    for (const { index: port, ip = null, mask = null, gateway = null } of device.ports) {
-      if (ip) survey.taken.add(ip);
-      if (isRelay(device.kind)) continue;
+
+  const devices = sortedByName(network.devices);
+  for (const device of devices.filter(({ kind }) => !isRelay(kind))) {
+    const own = device.kind === 'router' ? [] : computers;
+    if (own !== computers) routers.set(device, own);
+    const ports = [...device.ports].sort((a, b) => a.index - b.index);
+    for (const { index: port, ip = null, mask = null, gateway = null } of ports) {
+      const segment = segmentAt(device, port);
       const value = { ip, mask, gateway };
       const host = hostOf(value);
-      if (host) survey.subnets.set(subnetKey(host), host);
-      if (gateway) survey.gateways.add(gateway);
-      stations.push({ deviceId: device.id, port, device, value, host, segment: emptySegment() });
+      const member: Interface = {
+        deviceId: device.id,
+        port,
+        device,
+        segment,
+        value,
+        ip: host?.ip ?? usableAddress(ip),
+        prefix: host?.prefix ?? parseMask(mask ?? ''),
+        gateway: usableAddress(gateway),
+        host,
+        known: known.ports?.some((ref) => samePort(ref, { deviceId: device.id, port })) ?? false,
+      };
+      own.push(member);
+      (own === computers ? segment.computers : segment.routerPorts).push(member);
     }
-    if (device.kind === 'router') survey.routerPorts.push(...stations);
-    survey.stations.set(
-      device.id,
-      stations.sort((a, b) => a.port - b.port)
-    );
   }
-  findSegments(survey);
-  return survey;
+  for (const device of devices) if (isRelay(device.kind)) segmentAt(device, 0).relays.push(device);
+  const interfaces = computers.concat(...routers.values());
+  return { network, wiring, segments, computers, routers, interfaces };
 };

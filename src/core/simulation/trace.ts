@@ -1,6 +1,6 @@
 import { duplicateAddresses } from '../addressing/duplicates';
 import { parseIpv4, parseMask } from '../addressing/ipv4';
-import { hostOf, inSubnet } from '../addressing/subnet';
+import { deliversTo, hostOf, inSubnet, isReserved } from '../addressing/subnet';
 import type { Host } from '../addressing/subnet';
 import type { AddressField, Device, Leg, Network, Port, Reason } from '../model';
 import { indexWiring, linkAt, pathTo, portOf, walkSegment } from './wiring';
@@ -35,7 +35,9 @@ export const malformedField = (
 ): AddressField | undefined =>
   fields.find((field) => {
     const text = port?.[field] ?? null;
-    return text !== null && (field === 'mask' ? parseMask(text) : parseIpv4(text)) === null;
+    if (text === null) return false;
+    const value = field === 'mask' ? parseMask(text) : parseIpv4(text);
+    return value === null || (field === 'ip' && isReserved(value));
   });
 
 /** The shortest way to the target from a router's ports other than the one that the packet came by. */
@@ -48,7 +50,7 @@ const forward = (
   let best: Arrival[] | null = null;
   for (const port of entry.device.ports) {
     const host = port.index === entry.port ? null : hostOf(port);
-    if (!host || !inSubnet(host, targetIp)) continue;
+    if (!host || !deliversTo(host, targetIp)) continue;
     const segment = walkSegment(wiring, { deviceId: entry.device.id, port: port.index });
     const arrival = segment.find(({ device }) => device.id === targetId);
     if (!arrival) continue;
@@ -74,7 +76,7 @@ const carry = (
   const segment = walkSegment(wiring, start);
   if (inSubnet(host, targetIp)) {
     const arrival = segment.find(({ device }) => device.id === targetId);
-    return arrival
+    return arrival && deliversTo(host, targetIp)
       ? { path: pathTo(arrival), reason: null }
       : { path: [], reason: 'DEST_UNREACHABLE' };
   }
@@ -92,12 +94,7 @@ const carry = (
 };
 
 /** One direction, without the checks that concern the whole send. */
-export const traceLeg = (
-  wiring: Wiring,
-  leg: Leg,
-  senderId: string,
-  targetId: string
-): LegTrace => {
+export const traceLeg = (wiring: Wiring, leg: Leg, senderId: string, targetId: string): LegTrace => {
   const host = hostOf(computerPort(wiring.devices.get(senderId)));
   const outcome: Pick<LegTrace, 'path' | 'reason'> = host
     ? carry(wiring, senderId, host, targetId)

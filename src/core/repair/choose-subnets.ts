@@ -1,0 +1,62 @@
+import { COST } from './costs';
+import { sum } from './order';
+import type { Layout, Side } from './sides';
+import { editCost, subnetOptions } from './subnet-options';
+import type { SubnetOption } from './subnet-options';
+import type { Interface } from './survey';
+import { subnetsOverlap } from '../addressing/subnet';
+import type { Host } from '../addressing/subnet';
+
+export interface SubnetChoice {
+  /** For the router's sides, and then the outlying ones. */
+  chosen: Map<Side, SubnetOption>;
+  /** Addressed router ports that serve no side. */
+  spare: Interface[];
+  cost: number;
+}
+
+export const clash = (a: Host | null, b: Host | null): boolean =>
+  a !== null && b !== null && subnetsOverlap(a, b);
+
+const clearingCost = (port: Interface): number => editCost(port, COST.ip + COST.mask);
+
+/** One option from each list, such that no two overlap and the total is least. */
+const cheapestDisjoint = (lists: SubnetOption[][]): SubnetOption[] => {
+  let best = { picks: [] as SubnetOption[], cost: Infinity };
+  const extend = (picks: SubnetOption[], cost: number): void => {
+    if (cost + sum(lists.slice(picks.length), ([first]) => first.cost) >= best.cost) return;
+    if (picks.length === lists.length) best = { picks, cost };
+    for (const option of lists.at(picks.length) ?? []) {
+      if (picks.some(({ subnet }) => clash(subnet, option.subnet))) continue;
+      extend([...picks, option], cost + option.cost);
+    }
+  };
+  extend([], 0);
+  return best.picks;
+};
+
+/** The subnet that each side was most likely meant to be. */
+export const chooseSubnets = ({ survey, sides, outlying }: Layout): SubnetChoice => {
+  const all = [...sides, ...outlying];
+  const serving = new Set(all.map(({ routerPort }) => routerPort));
+  const spare = [...survey.routers.values()].flat().filter((p) => p.value.ip && !serving.has(p));
+  const idle = spare.filter(({ segment }) => segment.computers.length === 0);
+  const lists = sides.map((side) =>
+    subnetOptions(
+      side,
+      sides.filter((other) => other !== side)
+    )
+      .map((option) => {
+        const displaced = idle.filter(({ host }) => clash(host, option.subnet));
+        return { ...option, cost: option.cost + sum(displaced, clearingCost) };
+      })
+      .sort((a, b) => a.cost - b.cost)
+  );
+  const picks = [...cheapestDisjoint(lists), ...outlying.map((side) => subnetOptions(side, [])[0])];
+  const surplus = spare.filter((port) => !idle.includes(port));
+  return {
+    chosen: new Map(all.map((side, i) => [side, picks[i]])),
+    spare,
+    cost: sum(picks, ({ cost }) => cost) + sum(surplus, clearingCost),
+  };
+};
