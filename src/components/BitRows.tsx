@@ -23,7 +23,7 @@ interface BitRowProps {
 
 const BitRow = ({ name, value, prefix, marked }: BitRowProps): ReactElement => (
   <View aria-hidden>
-    <AppText variant="small" color={palette.inkMuted} numberOfLines={1} ellipsizeMode="head">
+    <AppText variant="small" color={palette.inkMuted}>
       {`${isolated(name)} · ${formatIpv4(value)}`}
     </AppText>
     <View style={styles.bits}>
@@ -62,6 +62,7 @@ export const BitRows = ({ ownName, test }: BitRowsProps): ReactElement => {
   const mask = maskOf(prefix);
   const marked = (ip ^ test.other) & mask;
   const count = BITS.filter((bit) => bitOf(marked, bit)).length;
+  const matched = test.failed ? t('why.sameUnanswered', { device: ownName }) : t('why.same');
   return (
     <View style={styles.container}>
       <BitRow name={t('why.mask', { prefix })} value={mask} prefix={prefix} marked={0} />
@@ -69,8 +70,8 @@ export const BitRows = ({ ownName, test }: BitRowsProps): ReactElement => {
       <BitRow name={test.otherName} value={test.other} prefix={prefix} marked={marked} />
       <IconLine
         icon={count === 0 ? 'equal' : 'not-equal-variant'}
-        color={count === 0 ? palette.success : palette.amber}
-        text={count === 0 ? t('why.same') : t('why.differ', { count })}
+        color={count === 0 && !test.failed ? palette.success : palette.amber}
+        text={count === 0 ? matched : t('why.differ', { count })}
       />
     </View>
   );

@@ -1,7 +1,9 @@
 import { traceCables } from './cables/trace-cables';
-import { packetMarks, playbackTime, restingPoint } from './packet-marks';
-import { sketch } from '../../test/support/networks';
+import { packetMarks, playbackTime, restingPoint, showsOutcome } from './packet-marks';
+import { createRandom, sketch } from '../../test/support/networks';
+import { injectFault, soundProject } from '../../test/support/sound-networks';
 
+import { listDecisions } from '~/core/explaining/decisions';
 import { findDevice } from '~/core/model';
 import { buildTimeline } from '~/core/simulation/build-timeline';
 import { HOP_MS } from '~/core/simulation/timeline';
@@ -13,7 +15,8 @@ const network = sketch(
 );
 const timeline = buildTimeline(traceSend(network, 'PC1', 'PC2'));
 const traces = traceCables(network);
-const marksAt = (timeMs, heading = 0) => packetMarks(timeline, traces, timeMs, heading);
+const marksAt = (timeMs, heading = 0) =>
+  packetMarks({ timeline, toMs: timeMs + heading }, network, traces, timeMs);
 const at = (id) => restingPoint(findDevice(network, id)).map((value) => expect.closeTo(value));
 
 test('the packet rests at a device after each hop, whichever way its cable was laid', () => {
@@ -24,6 +27,37 @@ test('the packet rests at a device after each hop, whichever way its cable was l
     { kind: 'packet', leg: 'request', at: at('PC2') },
     { kind: 'packet', leg: 'reply', at: at('H1') },
   ]);
+});
+
+test("at every decision its leg's dot is at its device, and only the last shows the outcome", () => {
+  const endings = new Set();
+  for (let seed = 0; seed < 150; seed++) {
+    const random = createRandom(seed);
+    const { project } = injectFault(soundProject(7, seed), random);
+    const [a, b] = random.shuffle(project.devices.filter(({ kind }) => kind === 'computer'));
+    const cables = traceCables(project);
+    for (const sent of [traceSend(project, a.id, b.id), traceSend(project, b.id, a.id)]) {
+      const decisions = listDecisions(sent);
+      const shown = decisions.map((stop) => {
+        const playback = { timeline: buildTimeline(sent), toMs: stop.atMs, stop };
+        const marks = packetMarks(playback, project, cables, stop.atMs);
+        return [marks.filter(({ kind }) => kind === 'packet'), showsOutcome(playback, stop.atMs)];
+      });
+      const last = decisions.at(-1);
+      expect(shown).toMatchObject(
+        decisions.map((stop) => [[{ leg: stop.leg, at: restingPoint(stop.device) }], stop === last])
+      );
+      endings.add(`${last.leg} ${last.device.kind} ${last.failed}`);
+    }
+  }
+  expect([...endings]).toEqual(
+    expect.arrayContaining([
+      'request computer true',
+      'request router true',
+      'reply computer true',
+      'reply computer false',
+    ])
+  );
 });
 
 test('halfway through a hop the packet is on the drawn cable', () => {
@@ -51,7 +85,7 @@ test('only a moving packet leaves a trail', () => {
 });
 
 test('a flight whose cable was deleted shows nothing', () => {
-  expect(packetMarks(timeline, new Map(), 600, 1)).toEqual([]);
+  expect(packetMarks({ timeline, toMs: 800 }, network, new Map(), 600)).toEqual([]);
 });
 
 test.each([

@@ -2,9 +2,10 @@ import type { Trace, Traces } from './cables/trace-cables';
 import { DIMENSIONS, poseOf, toCells } from './models/dimensions';
 import type { Point } from './models/dimensions';
 
-import type { Device, Leg } from '~/core/model';
+import { findDevice } from '~/core/model';
+import type { Device, Leg, Network } from '~/core/model';
 import { HOP_MS } from '~/core/simulation/timeline';
-import type { Flight, Playback, Timeline } from '~/core/simulation/timeline';
+import type { Flight, Playback } from '~/core/simulation/timeline';
 
 const FADE_MS = 600;
 const TRAIL_SPARKS = 5;
@@ -66,16 +67,18 @@ const flightPoint = (flight: Flight, trace: Trace, timeMs: number): Point => {
   ];
 };
 
-/**
- * The packet and its copies at a moment, in drawing order. `heading` is 1 or -1 while time runs
- * forwards or backwards, and 0 while it stands. A flight whose cable is gone shows nothing.
- */
+/** Whether the tick or the cross shows at a moment of a playback. */
+export const showsOutcome = ({ timeline, stop }: Playback, timeMs: number): boolean =>
+  timeMs >= timeline.durationMs && (stop?.isLast ?? true);
+
+/** The packet and its copies at a moment, in drawing order. A flight whose cable is gone shows nothing. */
 export const packetMarks = (
-  timeline: Timeline,
+  playback: Playback,
+  network: Network,
   traces: Traces,
-  timeMs: number,
-  heading: number
+  timeMs: number
 ): PacketMark[] => {
+  const { timeline, toMs, stop } = playback;
   const marks: PacketMark[] = [];
   let main: Flight | null = null;
   for (const flight of timeline.flights) {
@@ -98,7 +101,16 @@ export const packetMarks = (
     });
   }
 
-  const trace = main && timeMs < timeline.durationMs && traces.get(main.cableId);
+  const ended = showsOutcome(playback, timeMs);
+  const heading = Math.sign(toMs - timeMs);
+  if (stop && (ended || heading === 0)) {
+    const device = findDevice(network, stop.device.id);
+    if (device)
+      marks.push({ kind: 'packet', leg: stop.leg, at: restingPoint(device), strength: 1 });
+    return marks;
+  }
+
+  const trace = main && !ended && traces.get(main.cableId);
   if (!main || !trace) return marks;
   for (let spark = heading ? TRAIL_SPARKS : 0; spark >= 0; spark--) {
     marks.push({

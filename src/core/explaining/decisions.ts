@@ -1,12 +1,20 @@
 import { findCause } from './cause';
 import { formatIpv4, parseIpv4 } from '../addressing/ipv4';
-import { formatSubnet, hostOf, inSubnet, subnetRange } from '../addressing/subnet';
+import {
+  broadcastAddress,
+  formatSubnet,
+  hostOf,
+  inSubnet,
+  subnetRange,
+} from '../addressing/subnet';
 import type { Host } from '../addressing/subnet';
-import type { Device, Leg, Message, Reason } from '../model';
+import type { Message, Reason } from '../model';
 import { HOP_MS } from '../simulation/timeline';
+import type { Stop } from '../simulation/timeline';
 import { computerPort, legsOf } from '../simulation/trace';
 import type { LegTrace, Trace } from '../simulation/trace';
-import { portOf } from '../simulation/wiring';
+import { linkAt, portOf } from '../simulation/wiring';
+import type { Arrival } from '../simulation/wiring';
 
 export type DecisionCode =
   | 'stopNoAddress'
@@ -16,6 +24,7 @@ export type DecisionCode =
   | 'stopNoTarget'
   | 'local'
   | 'localNotFound'
+  | 'localBroadcast'
   | 'viaGateway'
   | 'needsGateway'
   | 'gatewayNotFound'
@@ -24,6 +33,10 @@ export type DecisionCode =
   | 'switchForwards'
   | 'routerForwards'
   | 'routerStops'
+  | 'routerUnplugged'
+  | 'routerNotFound'
+  | 'routerBroadcast'
+  | 'routerTurnsBack'
   | 'accepts'
   | 'replyArrives';
 
@@ -32,12 +45,12 @@ export interface SubnetTest {
   own: Host;
   other: number;
   otherName: string;
+  /** The packet stopped after this test, so a match is no good news. */
+  failed: boolean;
 }
 
 /** What one device did with the packet, and why. */
-export interface Decision extends Message<DecisionCode> {
-  device: Device;
-  leg: Leg;
+export interface Decision extends Message<DecisionCode>, Stop {
   /** The moment of the timeline at which the packet is there. */
   atMs: number;
   /** The packet stopped here. */
@@ -45,7 +58,10 @@ export interface Decision extends Message<DecisionCode> {
   test: SubnetTest | null;
 }
 
-type Verdict = Pick<Decision, 'code' | 'values'> & { test?: SubnetTest | null };
+type Verdict = Pick<Decision, 'code' | 'values'> & {
+  /** The address and mask that the device held the target's against, where that explains the hop. */
+  tested?: Host | null;
+};
 
 const STOPS: Partial<Record<Reason, DecisionCode>> = {
   NO_SOURCE_IP: 'stopNoAddress',
@@ -60,14 +76,32 @@ const SENDER_FAILURES: Partial<Record<Reason, DecisionCode>> = {
   GATEWAY_UNREACHABLE: 'gatewayNotFound',
 };
 
+/** Why a router dropped a packet, as far as the router itself can tell. */
+const dropVerdict = (trace: Trace, { device, port: entry }: Arrival, targetIp: number): Verdict => {
+  const ports = device.ports.flatMap((port) => {
+    const host = hostOf(port);
+    return host ? { host, port: port.index } : [];
+  });
+  const matching = ports.filter(({ host }) => inSubnet(host, targetIp));
+  if (matching.length === 0) {
+    const subnets = ports.map(({ host }) => formatSubnet(host)).join(', ');
+    return { code: 'routerStops', values: { subnets }, tested: findCause(trace)?.routerHost };
+  }
+  const onward = matching.filter(({ port }) => port !== entry);
+  const cabled = onward.find(({ port }) => linkAt(trace.wiring, { deviceId: device.id, port }));
+  const { host, port } = cabled ?? onward[0] ?? matching[0];
+  const values = { port, subnet: formatSubnet(host) };
+  if (targetIp === broadcastAddress(host)) return { code: 'routerBroadcast', values };
+  if (port === entry) return { code: 'routerTurnsBack', values };
+  return { code: cabled ? 'routerNotFound' : 'routerUnplugged', values };
+};
+
 const legDecisions = (trace: Trace, leg: LegTrace, startMs: number): Decision[] => {
   const { wiring } = trace;
   const { path, reason } = leg;
   const sender = wiring.devices.get(leg.senderId)!;
   const target = wiring.devices.get(leg.targetId)!;
   const targetIp = parseIpv4(computerPort(target)?.ip ?? '');
-  const testBy = (own: Host | null | undefined): SubnetTest | null =>
-    own && targetIp !== null ? { own, other: targetIp, otherName: target.name } : null;
 
   const senderVerdict = (): Verdict => {
     const stop = reason && STOPS[reason];
@@ -76,7 +110,8 @@ const legDecisions = (trace: Trace, leg: LegTrace, startMs: number): Decision[] 
     const host = hostOf(port)!;
     const onward = inSubnet(host, targetIp) ? 'local' : 'viaGateway';
     const values = { ...subnetRange(host), gateway: port.gateway ?? '' };
-    return { code: (reason && SENDER_FAILURES[reason]) ?? onward, values, test: testBy(host) };
+    if (reason && targetIp === broadcastAddress(host)) return { code: 'localBroadcast', values };
+    return { code: (reason && SENDER_FAILURES[reason]) ?? onward, values, tested: host };
   };
 
   const hopVerdict = (hop: number): Verdict => {
@@ -85,17 +120,13 @@ const legDecisions = (trace: Trace, leg: LegTrace, startMs: number): Decision[] 
       return { code: leg.leg === 'request' ? 'accepts' : 'replyArrives', values: {} };
     }
     const next = path[hop + 1];
-    if (!next) {
-      const subnets = device.ports.flatMap((own) => hostOf(own) ?? []).map(formatSubnet);
-      const test = testBy(findCause(trace)?.routerHost);
-      return { code: 'routerStops', values: { subnets: subnets.join(', ') }, test };
-    }
+    if (!next) return dropVerdict(trace, path[hop], targetIp!);
     const values = { port: next.outPort, next: next.device.name };
     if (device.kind === 'switch') return { code: 'switchForwards', values };
     if (device.kind === 'router') {
       const host = hostOf(portOf(device, next.outPort))!;
       const subnet = formatSubnet(host);
-      return { code: 'routerForwards', values: { ...values, subnet }, test: testBy(host) };
+      return { code: 'routerForwards', values: { ...values, subnet }, tested: host };
     }
     const others = wiring.links
       .get(device.id)!
@@ -107,15 +138,18 @@ const legDecisions = (trace: Trace, leg: LegTrace, startMs: number): Decision[] 
 
   const shared = { target: target.name, ip: targetIp === null ? '' : formatIpv4(targetIp) };
   return [sender, ...path.map(({ device }) => device)].map((device, stop) => {
-    const { code, values, test = null } = stop === 0 ? senderVerdict() : hopVerdict(stop - 1);
+    const { code, values, tested } = stop === 0 ? senderVerdict() : hopVerdict(stop - 1);
+    const endsLeg = stop === path.length;
+    const failed = endsLeg && reason !== null;
     return {
       code,
       values: { ...shared, ...values, device: device.name },
       device,
       leg: leg.leg,
       atMs: startMs + stop * HOP_MS,
-      failed: reason !== null && stop === path.length,
-      test,
+      failed,
+      isLast: failed || (endsLeg && leg.leg === 'reply'),
+      test: tested ? { own: tested, other: targetIp!, otherName: target.name, failed } : null,
     };
   });
 };

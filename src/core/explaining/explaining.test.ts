@@ -77,6 +77,27 @@ test('a delivered send has no cause, and one decision a hop', () => {
   ]);
 });
 
+test.each([
+  ['routerUnplugged', {}, NEAR],
+  ['routerNotFound', {}, `${NEAR} R1:1-SW2`],
+  ['routerNotFound', { R1: [...SOUND.R1, '10.0.1.2/24'] }, `${NEAR} R1:2-SW2`],
+  ['routerTurnsBack', { PC1: '10.0.0.10/26 10.0.0.1', PC2: '10.0.0.105/24' }, `${NEAR} PC2-SW1`],
+  ['routerBroadcast', { R1: ['10.0.0.1/24', '10.0.1.1/26'], PC2: '10.0.1.63/24' }, NEAR],
+  ['localBroadcast', { PC1: '10.0.0.10/26', PC2: '10.0.0.63/24' }, NEAR],
+])('the failing hop says %s, with no subnet test', (code, changed, cables) => {
+  const last = listDecisions(trace(changed, cables)).at(-1);
+  expect(last).toMatchObject({ code, failed: true, test: null });
+  expect(say('decision', last)).toMatch(/^[^{]+\.$/);
+});
+
+test.each([
+  ['routerStops', { R1: ['10.0.0.1/24', '10.0.1.1/26'] }, 26],
+  ['localNotFound', { PC1: '10.0.0.10/16 10.0.0.1' }, 16],
+])('the failing hop says %s, with the test that misled it', (code, changed, prefix) => {
+  const last = listDecisions(trace(changed)).at(-1);
+  expect(last).toMatchObject({ code, test: { own: { prefix }, failed: true } });
+});
+
 test('on faulty networks, decisions follow the hops and every sentence is complete', () => {
   for (let seed = 0; seed < 300; seed++) {
     const random = createRandom(seed);

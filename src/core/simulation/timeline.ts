@@ -1,4 +1,4 @@
-import type { Leg } from '../model';
+import type { Device, Leg } from '../model';
 
 export const HOP_MS = 400;
 
@@ -26,11 +26,21 @@ export interface Timeline {
   failAt: string | null;
 }
 
+/** The packet standing at a device. A moment cannot say this: at the turn, two stops share one. */
+export interface Stop {
+  device: Device;
+  leg: Leg;
+  /** The send ends here, so its outcome shows. */
+  isLast: boolean;
+}
+
 /** Plays a timeline at normal speed from one moment to another, forwards or backwards. */
 export interface Playback {
   timeline: Timeline;
   fromMs: number;
   toMs: number;
+  /** What it comes to rest on. Without one, the packet gives way to the send's outcome. */
+  stop?: Stop;
   /** On the clock of `performance.now()`. */
   startedAt: number;
 }

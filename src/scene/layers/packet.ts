@@ -6,7 +6,7 @@ import { createDecalBatch, DECAL, decal } from '../gl/decals';
 import { createSpriteBatch, SPRITE, sprite } from '../gl/sprites';
 import type { Lens } from '../lens';
 import { footprintVolume } from '../models/dimensions';
-import { packetMarks, playbackTime, restingPoint } from '../packet-marks';
+import { packetMarks, playbackTime, restingPoint, showsOutcome } from '../packet-marks';
 import type { PacketMark } from '../packet-marks';
 
 import { findDevice } from '~/core/model';
@@ -28,6 +28,9 @@ export interface PacketLayer {
 }
 
 export const BADGE_RADIUS = 13;
+const PACKET_RADIUS = 10;
+/** Large enough for the packet's shape and colour to show above the badge that overlaps it. */
+const BADGED_PACKET_RADIUS = 21;
 
 const LEG_COLOURS = { request: rgb(scenePalette.request), reply: rgb(scenePalette.reply) };
 const LEG_SHAPES = { request: SPRITE.dot, reply: SPRITE.diamond };
@@ -35,10 +38,15 @@ const DROPPED = rgb(scenePalette.dropped);
 const FAILED = rgb(palette.dangerBright);
 const DELIVERED = rgb(scenePalette.valid);
 
-const markSprite = ({ kind, leg, at, strength }: PacketMark): number[] => {
+const markSprite = ({ kind, leg, at, strength }: PacketMark, badged: boolean): number[] => {
   switch (kind) {
     case 'packet':
-      return sprite(LEG_SHAPES[leg], at, 10, LEG_COLOURS[leg]);
+      return sprite(
+        LEG_SHAPES[leg],
+        at,
+        badged ? BADGED_PACKET_RADIUS : PACKET_RADIUS,
+        LEG_COLOURS[leg]
+      );
     case 'copy':
       return sprite(LEG_SHAPES[leg], at, 6, LEG_COLOURS[leg]);
     case 'trail':
@@ -59,9 +67,11 @@ export const createPacketLayer = (lens: Lens, decalMaterial: RawShaderMaterial):
     const { playback, network, traces } = playing;
     const { timeline, toMs } = playback;
     const timeMs = playbackTime(playback, performance.now());
-    const shown = packetMarks(timeline, traces, timeMs, Math.sign(toMs - timeMs)).map(markSprite);
+    const ended = showsOutcome(playback, timeMs);
+    const shown = packetMarks(playback, network, traces, timeMs).map((mark) =>
+      markSprite(mark, ended)
+    );
 
-    const ended = timeMs >= timeline.durationMs;
     const device = ended && findDevice(network, timeline.failAt ?? timeline.sourceId);
     failedId = ended ? timeline.failAt : null;
     const [shape, colour] = failedId === null ? [SPRITE.tick, DELIVERED] : [SPRITE.cross, FAILED];

@@ -196,7 +196,11 @@ describe('on a small network', () => {
     send('PC1', 'PC2');
     actions.openWhy();
     actions.showDecision(1);
-    expect(rig.state.send.playback).toMatchObject({ fromMs: 0, toMs: 400 });
+    expect(rig.state.send.playback).toMatchObject({
+      fromMs: 0,
+      toMs: 400,
+      stop: { device: { id: 'SW1' } },
+    });
     expect(session.asked.revealed).toEqual({ x: 2, z: -2 });
     actions.replay();
     jest.runAllTimers();

@@ -6,7 +6,7 @@ import { listDecisions } from '~/core/explaining/decisions';
 import { suggestRepair } from '~/core/repair/suggest-repair';
 import { buildTimeline } from '~/core/simulation/build-timeline';
 import { resultOf } from '~/core/simulation/simulate';
-import type { Playback, Timeline } from '~/core/simulation/timeline';
+import type { Playback, Stop, Timeline } from '~/core/simulation/timeline';
 import { traceSend } from '~/core/simulation/trace';
 import type { Trace } from '~/core/simulation/trace';
 
@@ -25,10 +25,11 @@ export interface SendActions {
   stopTimers: () => void;
 }
 
-const play = (timeline: Timeline, fromMs: number, toMs: number): Playback => ({
+const play = (timeline: Timeline, fromMs: number, toMs: number, stop?: Stop): Playback => ({
   timeline,
   fromMs,
   toMs,
+  stop,
   startedAt: performance.now(),
 });
 
@@ -62,7 +63,8 @@ export const sendActions = ({ get, set }: SceneParts, lesson: LessonActions): Se
     const toMs = decisions[index].atMs;
     const isNeighbour = send.whyAt !== null && Math.abs(index - send.whyAt) === 1;
     const fromMs = isNeighbour ? decisions[send.whyAt!].atMs : toMs;
-    update(send.trace, { whyAt: index, playback: play(send.playback.timeline, fromMs, toMs) });
+    const playback = play(send.playback.timeline, fromMs, toMs, decisions[index]);
+    update(send.trace, { whyAt: index, playback });
   };
 
   const stopTimers = (): void => {
@@ -110,7 +112,9 @@ export const sendActions = ({ get, set }: SceneParts, lesson: LessonActions): Se
         const wait = decisions[index + 1].atMs - decisions[index].atMs;
         replayTimer = setTimeout(() => follow(index + 1), wait);
       };
-      update(send.trace, { playback: play(timeline, 0, timeline.endMs) });
+      update(send.trace, {
+        playback: play(timeline, 0, timeline.endMs, decisions[decisions.length - 1]),
+      });
       follow(0);
     },
     stopTimers,
