@@ -2,6 +2,7 @@ import { expect } from '@playwright/test';
 
 import { playLesson } from './support/course-moves';
 import { launch, progressAfter, test } from './support/fixtures';
+import { obeyHints } from './support/obedient';
 import { COURSE } from '../src/core/lessons/course';
 
 test('acceptance 9: a fresh install plays all ten lessons and unlocks Build', async ({
@@ -40,7 +41,7 @@ test('Check says what is missing, and the hints climb to the value', async ({ pa
   await learner.press('Hint');
   await learner.sees('Look at R1, port 1: IP address.');
   await learner.press('Hint');
-  await learner.sees('IP address 10.0.0.1');
+  await learner.sees('Tap R1. Make “IP address” read 10.0.0.1. Tap “Save”.');
 });
 
 test("a lesson's scene and step survive a relaunch, until it is restarted", async ({
@@ -61,4 +62,24 @@ test("a lesson's scene and step survive a relaunch, until it is restarted", asyn
   await learner.press('Restart');
   await learner.sees('Step 1/6');
   await expect(learner.label('HUB1')).toHaveCount(0);
+});
+
+test('a learner who has gone astray finishes by obeying the hints, tap for tap', async ({
+  page,
+  learner,
+}) => {
+  await launch(page, progressAfter(6));
+  await learner.openLesson(COURSE[6]);
+  await learner.configure('PC3', { ip: '10.0.1.5', gateway: '' });
+  await learner.sees('PC3 has changed');
+  await learner.press('Put it back');
+  await learner.configure('R1', { port: 0, ip: '192.168.1.10/24' });
+  await learner.sees('You typed 192.168.1.10 for R1, port 0.');
+  await learner.open('PC2');
+  await learner.fill({ ip: '999' });
+  await obeyHints(learner);
+  await learner.press('Check');
+  await learner.press('Replay');
+  await learner.press('Restart');
+  await learner.sees('Step 1/');
 });

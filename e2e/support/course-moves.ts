@@ -11,6 +11,7 @@ const cable =
     for (const ends of cables) await learner.cable(...ends.split('-'));
   };
 const guess = (answer) => (learner) => learner.press(learner.words.answer[answer]);
+const next = (learner) => learner.press(learner.words.common.next);
 const set =
   (name, ...ports) =>
   (learner) =>
@@ -86,7 +87,7 @@ export const COURSE_MOVES = {
   ],
   islands: [
     send('PC1', 'PC2'),
-    guess('lost'),
+    then(next, guess('lost')),
     send('PC1', 'PC3', 'DEST_UNREACHABLE'),
     cable('SW1:7-SW2:0'),
     send('PC1', 'PC3'),
@@ -98,7 +99,7 @@ export const COURSE_MOVES = {
     guess('delivered'),
     send('PC1', 'PC3', 'NO_GATEWAY'),
     then(set('PC1', { gateway: '192.168.1.1' }), send('PC1', 'PC3')),
-    guess('direct'),
+    then(next, guess('direct')),
     send('PC1', 'PC2'),
   ],
   wayBack: [

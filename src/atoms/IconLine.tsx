@@ -13,15 +13,22 @@ interface IconLineProps {
   text: string;
   /** A screen reader speaks it when it appears or changes. */
   live?: boolean;
+  testID?: string;
 }
 
 /** A short message whose icon says what its colour says. */
-export const IconLine = ({ icon, color, text, live = false }: IconLineProps): ReactElement => {
+export const IconLine = ({
+  icon,
+  color,
+  text,
+  live = false,
+  testID,
+}: IconLineProps): ReactElement => {
   const spoken = useAnnouncement(live ? text : null);
   return (
     <View style={styles.container}>
       <Icon name={icon} color={color} size={18} />
-      <AppText variant="compact" color={color} {...spoken} style={styles.text}>
+      <AppText variant="compact" color={color} testID={testID} {...spoken} style={styles.text}>
         {text}
       </AppText>
     </View>

@@ -10,8 +10,8 @@ import { IconLine } from '~/atoms/IconLine';
 import { formatMask } from '~/core/addressing/ipv4';
 import { formatSubnet, hostOf, subnetRange } from '~/core/addressing/subnet';
 import type { AddressField } from '~/core/model';
-import type { PortForm } from '~/hooks/useDeviceForm';
 import { say } from '~/locales/wording';
+import type { PortForm } from '~/stores/scene/sheet-form';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
@@ -21,7 +21,6 @@ interface AddressFieldsProps {
   form: PortForm;
   hasGateway: boolean;
   pointedAt: readonly AddressField[];
-  autoFocus?: AddressField;
   onChange: (field: AddressField, text: string) => void;
   onSubmit: () => void;
   /** A field has the keyboard; `y` is its distance from the top of these fields. */
@@ -33,7 +32,6 @@ export const AddressFields = ({
   form: { fields, check, notes },
   hasGateway,
   pointedAt,
-  autoFocus,
   onChange,
   onSubmit,
   onFocusAt,
@@ -54,7 +52,6 @@ export const AddressFields = ({
           label={t(field === 'gateway' ? 'sheet.gatewayOptional' : `field.${field}`)}
           inputMode="decimal"
           value={fields[field]}
-          autoFocus={field === autoFocus}
           pointedAt={pointedAt.includes(field)}
           error={error && say(t, `error.${error.code}`, error.values)}
           unfinished={focused === field && error?.code === 'octetCount' && +error.values.found < 4}

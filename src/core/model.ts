@@ -93,6 +93,8 @@ export interface LessonRun {
   sent: { from: string; to: string }[];
   /** Things seen during this step that leave no trace in the network. */
   seen: string[];
+  /** The network as this step began. Scenes stored by 1.0.0 have none. */
+  begun?: Network;
 }
 
 export interface Project extends Network {

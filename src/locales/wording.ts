@@ -1,32 +1,21 @@
 import type { ParseKeys, TFunction } from 'i18next';
 
 import { endsOf } from '~/core/editing/cables';
-import { deviceInRole } from '~/core/lessons/roles';
-import type { Action, Gap, Role } from '~/core/lessons/types';
+import { roleNames } from '~/core/lessons/roles';
+import type { Action, Gap } from '~/core/lessons/types';
 import { findDevice } from '~/core/model';
 import type { AddressField, Addressing, Message, Network, PortRef } from '~/core/model';
-import type { Change } from '~/core/repair/suggest-repair';
+import type { Diagnosis, Fault } from '~/core/repair/diagnose';
 
 /** A text whose key is checked, and whose values come from the core. */
 export const say = (t: TFunction, key: ParseKeys, values: Message['values']): string =>
   (t as (key: string, values: Message['values']) => string)(key, values);
 
-const ROLE_NAMES: Partial<Record<Role, string>> = {
-  computer1: 'PC1',
-  computer2: 'PC2',
-  computer3: 'PC3',
-  switch1: 'SW1',
-  router1: 'R1',
-};
+const NO_NETWORK = { devices: [], cables: [] };
 
 /** A lesson's text, with the present names of the devices that it speaks of. */
-export const lessonText = (t: TFunction, key: string, network?: Network): string => {
-  const names = Object.entries(ROLE_NAMES).map(([role, unplaced]) => [
-    role,
-    (network && deviceInRole(network, role as Role)?.name) ?? unplaced,
-  ]);
-  return say(t, key as ParseKeys, Object.fromEntries(names));
-};
+export const lessonText = (t: TFunction, key: string, network: Network = NO_NETWORK): string =>
+  say(t, key as ParseKeys, roleNames(network));
 
 /** A device's name, with the port where it matters which. */
 export const placeName = (t: TFunction, network: Network, { deviceId, port }: PortRef): string => {
@@ -41,7 +30,8 @@ export const fieldValues = (
   t: TFunction,
   value: Addressing,
   fields: readonly AddressField[]
-): string => fields.map((field) => `${t(`field.${field}`)} ${value[field] ?? '—'}`).join(' · ');
+): string =>
+  fields.map((field) => `${t(`field.${field}`)} ${value[field] ?? t('label.unset')}`).join(' · ');
 
 const actionValues = (t: TFunction, network: Network, action: Action): Message['values'] => {
   const nameOf = (id: string): string => findDevice(network, id)!.name;
@@ -73,26 +63,43 @@ const actionValues = (t: TFunction, network: Network, action: Action): Message['
   }
 };
 
-/** The second and third rungs of a hint. */
-export const actionHint = (
+export const faultText = (t: TFunction, { code, values }: Fault): string =>
+  say(t, `fault.${code}`, values);
+
+export const causeText = (t: TFunction, { code, values }: Diagnosis['cause']): string =>
+  say(t, `cause.${code}`, values);
+
+/** Where the next move is to be made, without its values. */
+export const whereText = (t: TFunction, network: Network, action: Action): string =>
+  say(t, `hint.${action.kind}`, actionValues(t, network, action));
+
+/** The words on the card's Fix button. */
+export const fixText = (
   t: TFunction,
   network: Network,
-  action: Action,
-  rung: 'where' | 'what'
-): string => say(t, `hint.${rung}.${action.kind}`, actionValues(t, network, action));
-
-const FIX_KEYS = {
-  address: 'result.fixField',
-  cable: 'result.fixCable',
-  unplug: 'result.fixUnplug',
-} as const;
-
-export const fixText = (t: TFunction, network: Network, changes: readonly Change[]): string => {
-  const what = say(t, FIX_KEYS[changes[0].kind], actionValues(t, network, changes[0]));
-  return t(changes.length > 1 ? 'result.firstFix' : 'result.fix', { what });
+  { code, values, changes }: Fault,
+  isAll: boolean
+): string => {
+  const what =
+    changes.length > 1
+      ? say(t, `fix.${code}` as ParseKeys, values)
+      : say(t, `result.fixOne.${changes[0].kind}`, actionValues(t, network, changes[0]));
+  return t(isAll ? 'result.fix' : 'result.firstFix', { what });
 };
 
-export const gapText = (t: TFunction, { code, values, cause }: Gap): string =>
-  [say(t, `gap.${code}`, values), cause && say(t, `cause.${cause.code}`, cause.values)]
-    .filter(Boolean)
-    .join(' ');
+export const gapText = (t: TFunction, network: Network, gap: Gap): string => {
+  const { code, values, action, cause, fault } = gap;
+  const detail = cause ? causeText(t, cause) : fault && faultText(t, fault);
+  const own = say(t, `gap.${code}`, {
+    ...actionValues(t, network, gap.about ?? action),
+    ...values,
+  });
+  return detail ? `${own} ${detail}` : own;
+};
+
+/** What has broken a step's premise, and how to mend it. */
+export const astrayText = (t: TFunction, network: Network, gap: Gap): string =>
+  t('lesson.astray', {
+    what: gapText(t, network, gap),
+    how: say(t, `back.${gap.action.kind}` as ParseKeys, actionValues(t, network, gap.action)),
+  });

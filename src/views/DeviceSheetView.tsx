@@ -6,44 +6,46 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { DeviceCablesView } from './DeviceCablesView';
 import { PortsFormView } from './PortsFormView';
 
-import { AppText } from '~/atoms/AppText';
+import { AppText, OnInk } from '~/atoms/AppText';
 import { DeviceIcon } from '~/atoms/DeviceIcon';
+import { IconButton } from '~/atoms/IconButton';
 import { IconLine } from '~/atoms/IconLine';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { AskDialog } from '~/components/AskDialog';
 import { BottomSheet } from '~/components/BottomSheet';
 import { Field } from '~/components/Field';
+import { LessonNotes } from '~/components/LessonNotes';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { isRelay } from '~/core/model';
 import type { Device } from '~/core/model';
-import { useDeviceForm } from '~/hooks/useDeviceForm';
 import { useFieldScroller } from '~/hooks/useFieldScroller';
 import { useLessonWords } from '~/hooks/useLessonWords';
 import { say } from '~/locales/wording';
-import type { FieldFocus } from '~/stores/scene/state';
+import { selectPointed } from '~/stores/scene/selectors';
+import { formOf } from '~/stores/scene/sheet-form';
+import type { Sheet } from '~/stores/scene/state';
 import { palette } from '~/utils/palette';
 import { radius, space } from '~/utils/theme';
 
 interface DeviceSheetViewProps {
   device: Device;
-  focus: FieldFocus | null;
+  sheet: Sheet;
 }
 
-export const DeviceSheetView = ({ device, focus }: DeviceSheetViewProps): ReactElement => {
+export const DeviceSheetView = ({ device, sheet }: DeviceSheetViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
-  const canDelete = useSceneState(({ tools }) => tools.includes('delete'));
-  const form = useDeviceForm(device);
+  const { network, canDelete, canHint, unplugging } = useSceneState((state) => ({
+    network: state.network,
+    canDelete: state.tools.includes('delete'),
+    canHint: Boolean(state.lesson?.gap),
+    unplugging: selectPointed(state)?.kind === 'unplug',
+  }));
+  const form = formOf(network, sheet);
   const words = useLessonWords();
   const { scrollProps, sectionProps, focusAt } = useFieldScroller();
-  const [discarding, setDiscarding] = useState(false);
+  const [cablesFirst] = useState(unplugging);
   const { nameCheck } = form;
-
-  const handleTurn = (): void => {
-    // The sheet hides the device, so it closes unless that would lose typing.
-    if (!form.isChanged) actions.closeOverlay();
-    actions.turn(device.id);
-  };
 
   return (
     <BottomSheet
@@ -54,23 +56,34 @@ export const DeviceSheetView = ({ device, focus }: DeviceSheetViewProps): ReactE
           slim
           tone="main"
           title={t('common.save')}
-          disabled={!form.isValid}
-          onPress={form.save}
+          disabled={!form.settings}
+          onPress={actions.saveSheet}
         />
       }
-      onClose={() => (form.isChanged ? setDiscarding(true) : actions.closeOverlay())}>
+      onClose={actions.closeSheet}>
       <ScrollView
         {...scrollProps}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.container}>
         {words && (
-          <View style={styles.lesson}>
-            <AppText variant="compact" color={palette.paper}>
-              {words.instruction}
-            </AppText>
-            {words.hint && <IconLine icon="lightbulb-on" color={palette.amber} text={words.hint} />}
-          </View>
+          <OnInk value>
+            <View style={styles.lesson}>
+              <View style={styles.words}>
+                <AppText variant="compact">{words.instruction}</AppText>
+                <LessonNotes words={words} />
+              </View>
+              {canHint && (
+                <IconButton
+                  icon="lightbulb-on-outline"
+                  color={palette.amber}
+                  label={t('lesson.hint')}
+                  onPress={actions.hint}
+                />
+              )}
+            </View>
+          </OnInk>
         )}
+        {cablesFirst && <DeviceCablesView device={device} />}
         {isRelay(device.kind) ? (
           <IconLine icon="information-outline" color={palette.inkSoft} text={t('sheet.relay')} />
         ) : (
@@ -78,7 +91,7 @@ export const DeviceSheetView = ({ device, focus }: DeviceSheetViewProps): ReactE
             <PortsFormView
               device={device}
               form={form}
-              focus={focus}
+              port={sheet.port}
               onFocusAt={(y) => focusAt('ports', y)}
             />
           </View>
@@ -86,20 +99,25 @@ export const DeviceSheetView = ({ device, focus }: DeviceSheetViewProps): ReactE
         <View {...sectionProps('name')}>
           <Field
             label={t('field.name')}
-            value={form.name}
+            value={sheet.draft.name}
             error={
               nameCheck.ok
                 ? undefined
                 : say(t, `error.${nameCheck.error.code}`, nameCheck.error.values)
             }
-            onChangeText={form.setName}
-            onSubmitEditing={form.save}
+            onChangeText={actions.typeName}
+            onSubmitEditing={actions.saveSheet}
             onFocus={() => focusAt('name', 0)}
           />
         </View>
-        <DeviceCablesView device={device} />
+        {!cablesFirst && <DeviceCablesView device={device} />}
         <View style={styles.buttons}>
-          <OutlineButton slim icon="rotate-right" title={t('scene.turn')} onPress={handleTurn} />
+          <OutlineButton
+            slim
+            icon="rotate-right"
+            title={t('scene.turn')}
+            onPress={actions.turnFromSheet}
+          />
           <OutlineButton
             slim
             tone="danger"
@@ -109,14 +127,14 @@ export const DeviceSheetView = ({ device, focus }: DeviceSheetViewProps): ReactE
           />
         </View>
       </ScrollView>
-      {discarding && (
+      {sheet.discarding && (
         <AskDialog
           title={t('sheet.discardTitle')}
           text={t('sheet.discardText')}
           confirm={t('sheet.discard')}
           cancel={t('sheet.keep')}
           onConfirm={actions.closeOverlay}
-          onCancel={() => setDiscarding(false)}
+          onCancel={actions.keepEditing}
         />
       )}
     </BottomSheet>
@@ -125,9 +143,10 @@ export const DeviceSheetView = ({ device, focus }: DeviceSheetViewProps): ReactE
 
 const styles = StyleSheet.create({
   container: { gap: space.s, paddingHorizontal: space.l, paddingBottom: space.s },
+  words: { flex: 1, gap: space.xs, padding: space.s },
   lesson: {
-    gap: space.xs,
-    padding: space.s,
+    flexDirection: 'row',
+    alignItems: 'flex-start',
     backgroundColor: palette.ink,
     borderRadius: radius.control,
   },

@@ -26,7 +26,7 @@ export const DockView = (): ReactElement => {
     answers: selectAnswers(state),
   }));
 
-  if (send && send.whyAt !== null) return <WhyView trace={send.trace} at={send.whyAt} />;
+  if (send && send.whyAt !== null) return <WhyView send={send} at={send.whyAt} />;
   return (
     <>
       {send && <ResultCardView send={send} />}

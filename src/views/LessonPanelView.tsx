@@ -7,12 +7,12 @@ import { AppText } from '~/atoms/AppText';
 import { IconButton } from '~/atoms/IconButton';
 import { IconLine } from '~/atoms/IconLine';
 import { OutlineButton } from '~/atoms/OutlineButton';
+import { LessonNotes } from '~/components/LessonNotes';
 import { SceneHeader } from '~/components/SceneHeader';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { nextLesson } from '~/core/lessons/course';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useLessonWords } from '~/hooks/useLessonWords';
-import { HINT_LEVELS } from '~/stores/scene/lesson-actions';
 import { palette } from '~/utils/palette';
 import { glow, space } from '~/utils/theme';
 
@@ -36,8 +36,9 @@ export const LessonPanelView = ({ onLeave, onNext, brief }: LessonPanelViewProps
     lesson: lesson!,
     explaining: typeof send?.whyAt === 'number',
   }));
-  const { instruction, remarks, hint, missing } = useLessonWords()!;
-  const { def, run, gap, hintLevel } = lesson;
+  const words = useLessonWords()!;
+  const { instruction, remarks, hint, missing } = words;
+  const { def, run, gap, astray } = lesson;
   const scroller = useRef<ScrollView>(null);
   const folded = brief || explaining;
   const spoken = useAnnouncement(
@@ -90,30 +91,54 @@ export const LessonPanelView = ({ onLeave, onNext, brief }: LessonPanelViewProps
               remarks.map(({ kind, text }) => (
                 <IconLine key={text} {...REMARK_LOOKS[kind]} text={text} />
               ))}
-            {gap || run.finished ? (
-              <AppText variant="compact">{instruction}</AppText>
+            {astray || (!gap && !run.finished) ? (
+              <IconLine
+                testID="instruction"
+                icon={astray ? 'sign-direction' : 'flag-checkered'}
+                color={astray ? palette.amber : palette.paper}
+                text={instruction}
+              />
             ) : (
-              <IconLine icon="flag-checkered" color={palette.paper} text={t('lesson.ready')} />
-            )}
-            {missing && (
-              <IconLine icon="alert-circle-outline" color={palette.danger} text={missing} />
-            )}
-            {hint && <IconLine icon="lightbulb-on" color={palette.amber} text={hint} />}
-            {hint && hintLevel < HINT_LEVELS && (
-              <AppText variant="small" color={palette.inkMuted}>
-                {t('lesson.moreHint', { level: hintLevel, total: HINT_LEVELS })}
+              <AppText testID="instruction" variant="compact">
+                {instruction}
               </AppText>
             )}
-            {run.finished && (
+            <LessonNotes words={words} />
+          </View>
+        </ScrollView>
+      )}
+      {explaining && !run.finished && (
+        <AppText variant="small" color={palette.inkMuted} style={styles.container}>
+          {t('lesson.closeWhy')}
+        </AppText>
+      )}
+      {!folded && (run.finished || astray || gap?.action.kind === 'putBack') && (
+        <View style={styles.buttons}>
+          {run.finished ? (
+            <>
+              <OutlineButton
+                slim
+                icon="restart"
+                title={t('lesson.replay')}
+                onPress={actions.askRestart}
+              />
               <OutlineButton
                 slim
                 tone="main"
+                style={styles.main}
                 title={t(nextLesson(def) ? 'lesson.next' : 'lesson.finish')}
                 onPress={onNext}
               />
-            )}
-          </View>
-        </ScrollView>
+            </>
+          ) : (
+            <OutlineButton
+              slim
+              icon="backup-restore"
+              title={t('lesson.putBack')}
+              onPress={actions.putBack}
+            />
+          )}
+        </View>
       )}
     </>
   );
@@ -121,4 +146,6 @@ export const LessonPanelView = ({ onLeave, onNext, brief }: LessonPanelViewProps
 
 const styles = StyleSheet.create({
   container: { gap: space.xs, paddingHorizontal: space.m, paddingBottom: space.s },
+  buttons: { flexDirection: 'row', gap: space.s, paddingHorizontal: space.m },
+  main: { flex: 1 },
 });

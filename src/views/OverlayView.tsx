@@ -4,31 +4,48 @@ import { useTranslation } from 'react-i18next';
 import { DeviceSheetView } from './DeviceSheetView';
 import { SceneMenuView } from './SceneMenuView';
 
+import { AskDialog } from '~/components/AskDialog';
 import { OptionPicker } from '~/components/OptionPicker';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { hostOf } from '~/core/addressing/subnet';
 import { freePorts } from '~/core/editing/cables';
 import { findDevice } from '~/core/model';
+import { selectPointed } from '~/stores/scene/selectors';
 
-/** The sheet, the port picker or the menu. */
+/** The sheet, the port picker, the menu or its question. */
 export const OverlayView = (): ReactElement | null => {
   const { t } = useTranslation();
   const { actions } = useScene();
+  const pointed = useSceneState(selectPointed);
   const { overlay, device } = useSceneState(({ overlay, network }) => ({
     overlay,
     device: overlay && 'deviceId' in overlay ? findDevice(network, overlay.deviceId) : undefined,
   }));
 
   if (overlay?.name === 'menu') return <SceneMenuView />;
+  if (overlay?.name === 'restart') {
+    return (
+      <AskDialog
+        title={t('scene.restartTitle')}
+        text={t('scene.restartText')}
+        confirm={t('scene.restartConfirm')}
+        onConfirm={actions.restart}
+        onCancel={actions.closeOverlay}
+      />
+    );
+  }
   if (!overlay || !device) return null;
   if (overlay.name === 'sheet') {
-    return <DeviceSheetView key={device.id} device={device} focus={overlay.focus} />;
+    return <DeviceSheetView key={device.id} device={device} sheet={overlay} />;
   }
+  const ends = pointed?.kind === 'cable' ? [pointed.a, pointed.b] : [];
   const options = freePorts(device).map((port) => {
     const name = t('ports.port', { port: port.index });
     const prefix = hostOf(port)?.prefix;
     const address = prefix ? `${port.ip}/${prefix}` : port.ip;
-    return { key: port.index, label: address ? `${name} · ${address}` : name };
+    const isPointed = ends.some((end) => end.deviceId === device.id && end.port === port.index);
+    const label = [name, address, isPointed && t('ports.thisOne')].filter(Boolean).join(' · ');
+    return { key: port.index, label };
   });
   return (
     <OptionPicker

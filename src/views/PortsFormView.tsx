@@ -7,22 +7,20 @@ import { Chip } from '~/atoms/Chip';
 import { IconLine } from '~/atoms/IconLine';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { AddressFields } from '~/components/AddressFields';
-import { useSceneState } from '~/contexts/SceneContext';
-import { asTyped } from '~/core/addressing/typed-address';
+import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { ADDRESS_FIELDS } from '~/core/model';
 import type { Device } from '~/core/model';
 import { indexWiring, linkAt } from '~/core/simulation/wiring';
-import type { DeviceForm } from '~/hooks/useDeviceForm';
 import { fieldValues } from '~/locales/wording';
-import { selectHintedAction } from '~/stores/scene/selectors';
-import type { FieldFocus } from '~/stores/scene/state';
+import { selectPointed } from '~/stores/scene/selectors';
+import type { DeviceForm } from '~/stores/scene/sheet-form';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
 interface PortsFormViewProps {
   device: Device;
   form: DeviceForm;
-  focus: FieldFocus | null;
+  port: number;
   onFocusAt: (y: number) => void;
 }
 
@@ -30,27 +28,25 @@ interface PortsFormViewProps {
 export const PortsFormView = ({
   device,
   form,
-  focus,
+  port,
   onFocusAt,
 }: PortsFormViewProps): ReactElement => {
   const { t } = useTranslation();
-  const { network, action, gap } = useSceneState((state) => ({
+  const { actions } = useScene();
+  const { network, action, isLesson } = useSceneState((state) => ({
     network: state.network,
-    action: selectHintedAction(state),
-    gap: state.lesson?.gap,
+    action: selectPointed(state),
+    isLesson: state.lesson?.run.finished === false,
   }));
-  const hinted = action?.kind === 'address' && action.deviceId === device.id ? action : null;
-  const pointed = focus ?? hinted;
-  // A step that names a port opens on it, so that the port before is not typed over.
-  const asked = gap?.code === 'portNoAddress' && gap.action.kind === 'address' ? gap.action : null;
-  const [port, setPort] = useState(
-    pointed?.port ?? (asked?.deviceId === device.id ? asked.port : 0)
-  );
+  const isHere =
+    action?.kind === 'address' && action.deviceId === device.id && action.port === port;
+  const pointed = isHere ? action : null;
   const [fieldsTop, setFieldsTop] = useState(0);
   const [wiring] = useState(() => indexWiring(network));
 
   const { fields } = form.ports[port];
-  const suggestion = focus?.port === port ? focus.suggestion : null;
+  // In a lesson, the value is the last rung of the hints.
+  const suggestion = isLesson ? undefined : pointed?.value;
   const unused = ADDRESS_FIELDS.filter((f) => suggestion && (suggestion[f] ?? '') !== fields[f]);
   const otherFault = form.ports.findIndex(({ check }, index) => !check.ok && index !== port);
 
@@ -69,7 +65,7 @@ export const PortsFormView = ({
                 detail={link ? link.device.name : t('ports.free')}
                 selected={index === port}
                 faulty={!check.ok && index !== port}
-                onPress={() => setPort(index)}
+                onPress={() => actions.showPort(index)}
               />
             );
           })}
@@ -94,7 +90,7 @@ export const PortsFormView = ({
           <OutlineButton
             slim
             title={t('sheet.useSuggestion')}
-            onPress={() => form.setPort(port, asTyped(suggestion))}
+            onPress={() => actions.fillPort(suggestion)}
           />
         </View>
       )}
@@ -103,10 +99,9 @@ export const PortsFormView = ({
           key={port}
           form={form.ports[port]}
           hasGateway={device.kind === 'computer'}
-          pointedAt={pointed?.port === port ? pointed.fields : []}
-          autoFocus={focus?.port === port && !suggestion ? focus.fields[0] : undefined}
-          onChange={(field, text) => form.setField(port, field, text)}
-          onSubmit={form.save}
+          pointedAt={pointed?.fields ?? []}
+          onChange={actions.typeAddress}
+          onSubmit={actions.saveSheet}
           onFocusAt={(y) => onFocusAt(fieldsTop + y)}
         />
       </View>

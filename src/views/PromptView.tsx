@@ -6,10 +6,10 @@ import { AppText } from '~/atoms/AppText';
 import { IconButton } from '~/atoms/IconButton';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
+import { promptWords } from '~/hooks/scene-words';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
-import { say } from '~/locales/wording';
-import { selectPrompt } from '~/stores/scene/prompt';
+import { selectGuessWaits } from '~/stores/scene/selectors';
 import { palette } from '~/utils/palette';
 import { TARGET, space } from '~/utils/theme';
 
@@ -22,12 +22,12 @@ interface PromptViewProps {
 export const PromptView = ({ thin }: PromptViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
-  const { code, name = '', tool } = useSceneState(selectPrompt);
   const { turnableId, hasTool } = useSceneState(({ mode, selectedId, tracking }) => ({
     turnableId: tracking === 'tracking' && !('from' in mode) ? selectedId : null,
     hasTool: tracking === 'tracking' && mode.name !== 'idle',
   }));
-  const text = say(t, `prompt.${code}`, { name, tool: tool ? t(`tool.${tool}`) : '' });
+  const text = useSceneState((state) => promptWords(t, state));
+  const guessWaits = useSceneState(selectGuessWaits);
   const spoken = useAnnouncement(text);
   useBackButton('panel', actions.putToolDown, hasTool);
 
@@ -57,6 +57,9 @@ export const PromptView = ({ thin }: PromptViewProps): ReactElement => {
             onPress={() => actions.turn(turnableId)}
           />
         ))}
+      {guessWaits && (
+        <OutlineButton slim tone="main" title={t('common.next')} onPress={actions.dismissResult} />
+      )}
       {hasTool && <OutlineButton slim title={t('common.done')} onPress={actions.putToolDown} />}
     </View>
   );

@@ -1,5 +1,4 @@
 import { Portal } from '@rn-primitives/portal';
-import { useMemo } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -10,10 +9,10 @@ import { IconButton } from '~/atoms/IconButton';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { isolated } from '~/core/addressing/names';
-import { findCause } from '~/core/explaining/cause';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
-import { fixText, say } from '~/locales/wording';
+import { causeText, fixText } from '~/locales/wording';
+import { selectFix } from '~/stores/scene/selectors';
 import type { Send } from '~/stores/scene/state';
 import { palette } from '~/utils/palette';
 import { TARGET, space } from '~/utils/theme';
@@ -27,9 +26,8 @@ interface ResultCardViewProps {
 export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
-  const canCable = useSceneState(({ tools }) => tools.includes('cable'));
-  const { trace, result, repair } = send;
-  const cause = useMemo(() => findCause(trace), [trace]);
+  const fault = useSceneState(selectFix);
+  const { trace, result, diagnosis } = send;
   const nameOf = (id: string): string => isolated(trace.wiring.devices.get(id)!.name);
 
   const title = result.reason ? t(`reason.${result.reason}`) : t('result.delivered');
@@ -38,9 +36,7 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
     result.failAt === null
       ? t('result.replied', { name: nameOf(trace.request.targetId) })
       : t(stopped, { name: nameOf(result.failAt) });
-  const body = cause
-    ? say(t, `cause.${cause.code}`, cause.values)
-    : result.hops.map(nameOf).join(' → ');
+  const body = diagnosis ? causeText(t, diagnosis.cause) : result.hops.map(nameOf).join(' → ');
   const bystanders = new Set(
     send.playback.timeline.flights.flatMap(({ dropped, toId }) => (dropped ? nameOf(toId) : []))
   );
@@ -51,17 +47,16 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
 
   const color = result.ok ? palette.success : palette.danger;
   const why = <OutlineButton slim title={t('result.why')} onPress={actions.openWhy} />;
-  const fix = repair?.length ? (
+  const fix = fault ? (
     <OutlineButton
       slim
       sentence
       icon="wrench-outline"
-      title={fixText(t, trace.network, repair)}
-      disabled={repair[0].kind === 'cable' && !canCable}
-      onPress={() => actions.goToFix(repair[0])}
+      title={fixText(t, trace.network, fault, diagnosis?.faults.length === 1)}
+      onPress={actions.goToFix}
     />
   ) : (
-    repair && <AppText variant="small">{t('result.noFix')}</AppText>
+    diagnosis?.faults.length === 0 && <AppText variant="small">{t('result.noFix')}</AppText>
   );
 
   return (

@@ -1,10 +1,8 @@
-import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { AppText } from '~/atoms/AppText';
-import { AskDialog } from '~/components/AskDialog';
 import { BottomSheet } from '~/components/BottomSheet';
 import { MenuItem } from '~/components/MenuItem';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
@@ -21,7 +19,6 @@ export const SceneMenuView = (): ReactElement => {
   const { title, lesson, session, tracking, showSubnets, deskSize } = useSceneState(
     (state) => state
   );
-  const [restarting, setRestarting] = useState(false);
   const camera = session?.camera;
   const closeThen = (action: () => void) => (): void => {
     actions.closeOverlay();
@@ -68,7 +65,7 @@ export const SceneMenuView = (): ReactElement => {
           />
         )}
         {lesson && (
-          <MenuItem icon="restart" title={t('scene.restart')} onPress={() => setRestarting(true)} />
+          <MenuItem icon="restart" title={t('scene.restart')} onPress={actions.askRestart} />
         )}
         {camera && (
           <AppText variant="compact" color={palette.inkSoft} style={styles.help}>
@@ -76,15 +73,6 @@ export const SceneMenuView = (): ReactElement => {
           </AppText>
         )}
       </ScrollView>
-      {restarting && (
-        <AskDialog
-          title={t('scene.restartTitle')}
-          text={t('scene.restartText')}
-          confirm={t('scene.restartConfirm')}
-          onConfirm={actions.restart}
-          onCancel={() => setRestarting(false)}
-        />
-      )}
     </BottomSheet>
   );
 };

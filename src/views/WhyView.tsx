@@ -9,20 +9,20 @@ import { BitRows } from '~/components/BitRows';
 import { PathDiagram } from '~/components/PathDiagram';
 import { useScene } from '~/contexts/SceneContext';
 import { listDecisions } from '~/core/explaining/decisions';
-import type { Trace } from '~/core/simulation/trace';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
-import { say } from '~/locales/wording';
+import { causeText, say } from '~/locales/wording';
+import type { Send } from '~/stores/scene/state';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
 interface WhyViewProps {
-  trace: Trace;
+  send: Send;
   at: number;
 }
 
 /** One device's decision at a time, with the dot standing at that device. */
-export const WhyView = ({ trace, at }: WhyViewProps): ReactElement => {
+export const WhyView = ({ send: { trace, diagnosis }, at }: WhyViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
   const decisions = useMemo(() => listDecisions(trace), [trace]);
@@ -73,6 +73,9 @@ export const WhyView = ({ trace, at }: WhyViewProps): ReactElement => {
         <AppText variant="compact" {...spoken} color={decision.failed ? palette.danger : undefined}>
           {text}
         </AppText>
+        {decision.failed && diagnosis && (
+          <AppText variant="compactStrong">{causeText(t, diagnosis.cause)}</AppText>
+        )}
         {decision.test && <BitRows ownName={decision.device.name} test={decision.test} />}
       </ScrollView>
     </View>

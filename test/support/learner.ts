@@ -1,58 +1,58 @@
 import { addressing } from './networks';
+import { readOrders } from './obey';
 import { openScene } from './scene-rig';
+import { createStoreScreen, freeCell, t } from './store-screen';
 
 import { checkName } from '~/core/addressing/names';
-import { asTyped, checkAddressing } from '~/core/addressing/typed-address';
+import { asTyped } from '~/core/addressing/typed-address';
 import { freePorts } from '~/core/editing/cables';
-import { placementRefusal } from '~/core/editing/devices';
 import { findLesson } from '~/core/lessons/course';
-import { isFixture } from '~/core/lessons/start';
-import { DEVICE_KINDS, LIMITS, findDevice, isRelay } from '~/core/model';
+import { ADDRESS_FIELDS, DEVICE_KINDS, LIMITS, findDevice, isRelay } from '~/core/model';
 import { freshLessonProject } from '~/stores/scene/scene-store';
 import { selectAnswers, selectCanUnplug } from '~/stores/scene/selectors';
 import { toolOf } from '~/stores/scene/state';
 
-const CELLS = Array.from({ length: 25 }, (_, i) => ({
-  x: (i % 5) * 2 - 5,
-  z: Math.floor(i / 5) * 2 - 5,
-}));
 const SUBNETS = ['192.168.1', '192.168.1', '192.168.2', '10.0.0', '172.16.0'];
 const HOSTS = [1, 1, 5, 10, 20, 30, 105, 254];
 
-/** Someone at a scene who can do only what the screen offers. `waitForSend` lets a packet land. */
-export const seatLearner = (scene, waitForSend) => {
+const randomAddress = (random, kind) => {
+  if (random.int(6) === 0) return addressing();
+  const subnet = random.pick(SUBNETS);
+  const host = () => `${subnet}.${random.pick(HOSTS)}`;
+  const gateway = kind === 'computer' && random.int(2) ? ` ${host()}` : '';
+  return addressing(`${host()}${random.pick(['/24', '/24', '/24', '/26', '/8', ''])}${gateway}`);
+};
+
+/**
+ * Someone at a scene. `playTo` knows only the screen's words; the other calls set up a test's case.
+ * `wait` lets a send end.
+ */
+export const seatLearner = (scene, wait) => {
   const { actions } = scene;
+  const screen = createStoreScreen(scene);
   const device = (deviceId) => findDevice(scene.state.network, deviceId);
 
-  const take = (tool) => {
+  const clear = () => {
+    actions.closeOverlay();
     actions.putToolDown();
+  };
+  const take = (tool) => {
+    clear();
     actions.chooseTool(tool);
     if (toolOf(scene.state.mode) !== tool) throw new Error(`${tool} is not on offer`);
   };
-  const tapPort = ({ deviceId, port }) => {
-    actions.tap({ deviceId });
-    actions.choosePort(port);
-  };
-  const freeCell = (kind, rotation = 0) =>
-    CELLS.find(
-      ({ x, z }) =>
-        !placementRefusal(
-          scene.state.network,
-          { kind, gridX: x, gridZ: z, rotation },
-          actions.isOnPlane
-        )
-    );
   const drag = (deviceId, to) => {
     actions.beginDrag(deviceId, { x: device(deviceId).gridX, z: device(deviceId).gridZ });
     actions.dragTo(to);
     actions.endDrag(true);
   };
-  /** Types into the device sheet, and gives whether Save was possible. */
-  const type = (deviceId, port, value) => {
-    const check = checkAddressing(asTyped(value));
-    if (check.ok) actions.configure(deviceId, { ports: { [port]: check.value } });
-    else if (/Address$/.test(check.errors.ip?.code ?? '')) actions.notice(check.errors.ip.code);
-    return check.ok;
+  /** Types into a device's sheet and taps Save, which may leave the sheet open. */
+  const type = (deviceId, port, value, saves = true) => {
+    clear();
+    actions.tap({ deviceId });
+    actions.showPort(port);
+    for (const field of ADDRESS_FIELDS) actions.typeAddress(field, asTyped(value)[field]);
+    if (saves) actions.saveSheet();
   };
   const launch = (from, to) => {
     take('send');
@@ -61,118 +61,118 @@ export const seatLearner = (scene, waitForSend) => {
   };
   const send = (from, to) => {
     launch(from, to);
-    waitForSend();
+    wait();
   };
-
-  const MOVES = {
-    place: ({ deviceKind }) => {
-      take(deviceKind);
-      actions.tap({ cell: freeCell(deviceKind) });
-    },
-    remove: ({ deviceId }) => {
-      take('delete');
+  const place = (kind, cell = freeCell(scene, kind)) => {
+    take(kind);
+    actions.tap({ cell });
+  };
+  const remove = (deviceId) => {
+    take('delete');
+    actions.tap({ deviceId });
+  };
+  const cable = (...ends) => {
+    take('cable');
+    for (const { deviceId, port } of ends) {
       actions.tap({ deviceId });
-    },
-    turn: ({ deviceId }) => {
-      actions.turn(deviceId);
-      if (device(deviceId).rotation === 0) drag(deviceId, freeCell('switch', 90));
-    },
-    cable: ({ a, b }) => {
-      take('cable');
-      [a, b].forEach(tapPort);
-    },
-    unplug: ({ cableId }) => {
-      if (!selectCanUnplug(scene.state)) throw new Error('Unplug is not on offer');
-      actions.unplug(cableId);
-    },
-    address: ({ deviceId, port, value }) => {
-      if (!type(deviceId, port, value)) throw new Error('The sheet refuses the hinted value');
-    },
-    try: ({ deviceId, ip }) => type(deviceId, 0, { ...device(deviceId).ports[0], ip }),
-    send: ({ from, to }) => send(from, to),
-    why: ({ from, to }) => {
-      send(from, to);
-      actions.openWhy();
-    },
-    predict: () => actions.predict(selectAnswers(scene.state)[0]),
-    /** Goes back towards the network that the lesson began with, less its cables. */
-    rethink: () => {
-      const { network, lesson } = scene.state;
-      const extras = network.devices.filter((each) => !isFixture(lesson.def, each.id));
-      if (extras.length > 0) {
-        const isOffered = () => scene.state.tools.includes('delete');
-        return extras.forEach((each) => isOffered() && MOVES.remove({ deviceId: each.id }));
-      }
-      const start = freshLessonProject(lesson.def);
-      for (const { id: deviceId, ports } of start.devices) actions.configure(deviceId, { ports });
-      if (scene.state.network !== network) return undefined;
-      return MOVES.unplug({ cableId: network.cables.at(-1).id });
-    },
+      actions.choosePort(port);
+    }
   };
 
-  const randomAddress = (random, kind) => {
-    if (random.int(6) === 0) return addressing();
-    const subnet = random.pick(SUBNETS);
-    const host = () => `${subnet}.${random.pick(HOSTS)}`;
-    const gateway = kind === 'computer' && random.int(2) ? ` ${host()}` : '';
-    return addressing(`${host()}${random.pick(['/24', '/24', '/24', '/26', '/8', ''])}${gateway}`);
-  };
-
-  /** One random thing of those that the screen allows. */
+  /** One random thing of those that the screen allows. It may leave a tool in hand or a sheet open. */
   const fiddle = (random) => {
     const { network, tools } = scene.state;
     const any = random.pick(network.devices);
     const cell = { x: random.int(9) - 4, z: random.int(9) - 4 };
     const kinds = DEVICE_KINDS.filter((kind) => tools.includes(kind));
-    const ends = random.shuffle(network.devices.filter((each) => freePorts(each).length > 0));
-    const end = (each) => ({ deviceId: each.id, port: random.pick(freePorts(each)).index });
+    const ends = random
+      .shuffle(network.devices.filter((each) => freePorts(each).length > 0))
+      .map((each) => ({ deviceId: each.id, port: random.pick(freePorts(each)).index }));
     const [from, to] = random.shuffle(network.devices.filter(({ kind }) => kind === 'computer'));
     const host = random.pick(network.devices.filter(({ kind }) => !isRelay(kind)));
+    const port = host && random.pick(host.ports);
+    const oneField = () => {
+      const field = random.pick(ADDRESS_FIELDS);
+      return { ...port, [field]: randomAddress(random, host.kind)[field] };
+    };
     const names = network.devices.map(({ name }) => name);
     const name = checkName(random.pick(['PC1', 'PC2', 'Ana', 'R1']), LIMITS.deviceName, names);
     const choices = [
       [true, () => actions.chooseTool('undo')],
       [true, () => [0, 1, 2].forEach(() => actions.chooseTool('undo'))],
-      [true, () => random.pick([actions.hint, actions.openWhy, actions.dismissResult])()],
-      [any, () => drag(any.id, cell)],
-      [any, () => actions.turn(any.id)],
+      [true, () => random.pick([actions.hint, actions.check, actions.openMenu])()],
+      [
+        scene.state.send,
+        () => random.pick([actions.openWhy, actions.dismissResult, actions.goToFix])(),
+      ],
+      [any, () => random.pick([() => drag(any.id, cell), () => actions.turn(any.id)])()],
+      [any, () => actions.tap({ deviceId: any.id })],
       [any && name.ok, () => actions.configure(any.id, { name: name.value })],
-      [host, () => type(host.id, random.pick(host.ports).index, randomAddress(random, host.kind))],
-      [any && tools.includes('delete'), () => MOVES.remove({ deviceId: any.id })],
+      [host, () => type(host.id, port.index, randomAddress(random, host.kind), random.int(4) > 0)],
+      [host, () => type(host.id, port.index, oneField())],
+      [any && tools.includes('delete'), () => remove(any.id)],
       [selectAnswers(scene.state), () => actions.predict(random.pick(selectAnswers(scene.state)))],
       [to && tools.includes('send'), () => random.pick([send, launch])(from.id, to.id)],
-      [ends[1] && tools.includes('cable'), () => MOVES.cable({ a: end(ends[0]), b: end(ends[1]) })],
+      [ends[1] && tools.includes('cable'), () => cable(...ends.slice(0, 1 + random.int(2)))],
+      [ends[1] && tools.includes('cable'), () => cable(ends[0], ends[1])],
       [
         network.cables.length > 0 && selectCanUnplug(scene.state),
         () => actions.unplug(random.pick(network.cables).id),
       ],
-      [
-        kinds.length > 0,
-        () => {
-          take(random.pick(kinds));
-          actions.tap({ cell });
-        },
-      ],
+      [kinds.length > 0, () => place(random.pick(kinds), cell)],
     ];
+    actions.closeOverlay();
     random.pick(choices.filter(([allowed]) => allowed))[1]();
   };
 
-  const act = (action) => MOVES[action.kind](action);
-
-  /** Follows the hints until this step is reached, or until only Check is left. */
-  const playTo = (step = Infinity) => {
-    const moves = [];
-    while (scene.state.lesson.gap && scene.state.lesson.run.step < step) {
-      const { action } = scene.state.lesson.gap;
-      if (moves.push(action) > 150) throw new Error(`Stuck: ${JSON.stringify(moves.slice(-4))}`);
-      act(action);
+  /** Asks for the last hint and obeys it, or only as many of its sentences as given. */
+  const obey = (most = Infinity) => {
+    // Whatever hides the bulb has a way out on show.
+    while (!screen.has(t('lesson.hint'))) {
+      const exit = [t('common.cancel'), t('sheet.keep')].find(screen.has);
+      if (exit) screen.press(exit);
+      else screen.close();
     }
-    return moves;
+    while (scene.state.lesson.hintLevel < 3) screen.press(t('lesson.hint'));
+    const { hint } = screen.words();
+    for (const [call, ...values] of readOrders(hint).slice(0, most)) {
+      screen[call](...values);
+      if (scene.state.send?.landed === false) wait();
+    }
+    return hint;
   };
 
-  return Object.assign(scene, { act, drag, fiddle, launch, playTo, send, type });
+  /** Obeys the hints until this step is reached, or until only Check is left. */
+  const playTo = (step = Infinity, look = () => {}) => {
+    const hints = [];
+    if (scene.state.send?.landed === false) wait();
+    while (scene.state.lesson.gap && scene.state.lesson.run.step < step) {
+      const { network } = scene.state;
+      if (hints.push(obey()) > 150) throw new Error(`Stuck: ${hints.slice(-6).join(' | ')}`);
+      // The hint says to drag a device that has no room to turn.
+      const action = scene.state.lesson.gap?.action;
+      if (action?.kind === 'turn' && scene.state.network === network)
+        drag(action.deviceId, freeCell(scene, 'switch', 90));
+      look();
+    }
+    return hints;
+  };
+
+  return Object.assign(scene, {
+    screen,
+    cable,
+    drag,
+    fiddle,
+    launch,
+    obey,
+    place,
+    playTo,
+    remove,
+    send,
+    type,
+  });
 };
 
-/** A learner at a lesson's scene on the fake session. It needs Jest's fake timers. */
+/** A learner at a lesson on the fake session. It needs Jest's fake timers. */
 export const startLesson = (id, project = freshLessonProject(findLesson(id))) =>
   seatLearner(openScene(project), () => jest.runAllTimers());

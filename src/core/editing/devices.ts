@@ -10,7 +10,7 @@ import { rerouteAfter } from '../routing/route-cables';
 export type PlaneTest = (cell: Cell) => boolean;
 
 /** Abbreviations that networking uses in every language. */
-const NAME_STEM: Record<DeviceKind, string> = {
+export const NAME_STEM: Record<DeviceKind, string> = {
   router: 'R',
   switch: 'SW',
   hub: 'HUB',

@@ -1,7 +1,7 @@
 import { COURSE } from './course';
 import { FRESH_RUN } from './engine';
+import { firstGap } from './rules';
 import { roomArea, startingNetwork } from './start';
-import { twoSubnetsGap } from './two-subnets';
 import { textOf } from '../../../test/support/english';
 import { sketch } from '../../../test/support/networks';
 import { boundsOf, footprintCells } from '../grid/footprint';
@@ -17,10 +17,10 @@ describe.each(COURSE.map((lesson) => [lesson.id, lesson]))('%s', (_, lesson) => 
   });
 
   test('every text exists in English', () => {
-    const keys = lesson.steps.flatMap(({ textKey, check, params }) => [
+    const keys = lesson.steps.flatMap(({ textKey, shows, params }) => [
       `${textKey}.text`,
       `${textKey}.hint`,
-      ...(check === 'sendFails' ? [`${textKey}.passed`] : []),
+      ...(shows ? [`lessons.${lesson.id}.${shows.key}.passed`] : []),
       ...(params.options ?? []).map((answer) => `answer.${answer}`),
     ]);
     keys.push(lesson.titleKey, lesson.goalKey, lesson.takeawayKey);
@@ -39,16 +39,17 @@ describe('the final brief', () => {
   };
   const CABLES = 'PC1-SW1 PC2-SW1 PC3-HUB1 SW1-R1:0 HUB1-R1:1';
   const gapOf = (devices, cables = CABLES, sent = [{ from: 'PC3', to: 'PC1' }]) =>
-    twoSubnetsGap(
-      sketch({ ...DEVICES, ...devices }, cables),
-      { ...FRESH_RUN, sent },
-      { stage: 'sent' }
-    );
+    firstGap([...COURSE[9].steps.at(-1).premise, COURSE[9].steps.at(-1)], {
+      network: sketch({ ...DEVICES, ...devices }, cables),
+      run: { ...FRESH_RUN, sent },
+      known: {},
+    });
 
   test.each([
     ['the plain answer', {}, CABLES],
     ['the hub and switch swapped', {}, 'PC1-HUB1 PC2-HUB1 PC3-SW1 HUB1-R1:0 SW1-R1:1'],
     ['a chain, and a computer on the router', {}, 'PC1-SW1 PC2-HUB1 HUB1-SW1 SW1-R1:0 PC3-R1:1'],
+    ['a spare cable to an unaddressed port', {}, `${CABLES} SW1-R1:3`],
     ['spare gear', { R2: [], SW2: '' }, CABLES],
     [
       'two halves of one /24',
@@ -70,15 +71,19 @@ describe('the final brief', () => {
   });
 
   test.each([
-    ['offRouter', { PC4: '10.0.0.6/24 10.0.0.1' }, CABLES],
+    ['notLinked', { PC4: '10.0.0.6/24 10.0.0.1' }, CABLES],
     ['idleRelay', {}, 'PC1-SW1 PC2-SW1 SW1-R1:0 PC3-R1:1 HUB1-R1:2'],
-    ['oneSide', {}, 'PC1-SW1 PC2-SW1 PC3-HUB1 HUB1-SW1 SW1-R1:0'],
-    ['portNoAddress', { R1: ['192.168.1.1/24'] }, CABLES],
-    ['portsOverlap', { R1: ['192.168.1.1/24', '192.168.0.1/16'] }, CABLES],
-    ['broken', { PC2: '192.168.1.20/24' }, CABLES],
-    ['broken', { PC2: '192.168.1.20/24 192.168.1.10' }, CABLES],
-    ['broken', { PC2: DEVICES.PC1 }, CABLES],
-    ['broken', { PC2: '192.168.1.200/24 192.168.1.1', PC1: '192.168.1.10/26 192.168.1.1' }, CABLES],
+    ['groupsJoined', {}, 'PC1-SW1 PC2-SW1 PC3-HUB1 HUB1-SW1 SW1-R1:0'],
+    ['routerUnset', { R1: ['192.168.1.1/24'] }, CABLES],
+    ['routerUnset', { R1: ['192.168.1.1/24', '192.168.0.1/16'] }, CABLES],
+    ['unaddressed', { PC2: '192.168.1.20/24' }, CABLES],
+    ['unaddressed', { PC2: '192.168.1.20/24 192.168.1.10' }, CABLES],
+    ['unaddressed', { PC2: DEVICES.PC1 }, CABLES],
+    [
+      'unaddressed',
+      { PC2: '192.168.1.200/24 192.168.1.1', PC1: '192.168.1.10/26 192.168.1.1' },
+      CABLES,
+    ],
   ])('refuses a near miss as %s (%#)', (code, devices, cables) => {
     expect(gapOf(devices, cables).code).toBe(code);
   });

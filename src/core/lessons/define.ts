@@ -1,28 +1,62 @@
-import type { DeviceKind, Leg, Reason, Tool } from '../model';
-import type { Answer, LessonDef, Question, Role, Rule } from './types';
+import type { DeviceKind, Tool } from '../model';
+import type { Answer, LessonDef, Mishap, Question, Role, Rule, Step } from './types';
 
-/** A step before it has a lesson: the last part of its text key, its rule and its tools. */
-type Draft = [key: string, rule: Rule, tools?: Tool[]];
+/** A step before it has a lesson. */
+export interface StepDraft extends Pick<Step, 'shows' | 'mends'> {
+  /** The last part of its text key. */
+  key: string;
+  goal: Rule[];
+  tools?: Tool[];
+  /** What its words need, beyond what the lesson gives and earlier steps achieved. */
+  needs?: Rule[];
+  /** A later step undoes what this one achieves. */
+  fleeting?: boolean;
+}
 
 export type LessonDraft = Pick<LessonDef, 'id' | 'room' | 'start' | 'showSubnets'> & {
-  steps: Draft[];
+  /** Part of every step's premise. */
+  given?: Rule[];
+  /** The network need not be sound as a whole at the end. */
+  leavesGaps?: boolean;
+  steps: StepDraft[];
 };
 
-/** Gives a lesson its place and its text keys, and every step Undo. */
-export const defineLesson = ({ steps, ...lesson }: LessonDraft, index: number): LessonDef => ({
-  ...lesson,
-  order: index + 1,
-  titleKey: `lessons.${lesson.id}.title`,
-  goalKey: `lessons.${lesson.id}.goal`,
-  takeawayKey: `lessons.${lesson.id}.takeaway`,
-  steps: steps.map(([key, rule, tools = []]) => ({
-    ...rule,
-    textKey: `lessons.${lesson.id}.${key}`,
-    allowedTools: [...tools, 'undo'],
-  })),
-});
+/** Goals that leave nothing in the network for later steps to rely on. */
+const PASSING: Rule['check'][] = ['turned', 'refused', 'predicted', 'sent', 'whyOpened'];
 
-export const all = (...rules: Rule[]): Rule => ({ check: 'all', params: { rules } });
+/** Gives a lesson its place and its text keys, and each step its premise and Undo. */
+export const defineLesson = (draft: LessonDraft, index: number): LessonDef => {
+  const { steps, given = [], leavesGaps, ...lesson } = draft;
+  const achieved = (count: number): Rule[] =>
+    steps
+      .slice(0, count)
+      .flatMap(({ goal, fleeting }) =>
+        goal.filter(({ check }) => !fleeting && !PASSING.includes(check))
+      );
+  return {
+    ...lesson,
+    order: index + 1,
+    titleKey: `lessons.${lesson.id}.title`,
+    goalKey: `lessons.${lesson.id}.goal`,
+    takeawayKey: `lessons.${lesson.id}.takeaway`,
+    looksAhead: steps.some(({ needs, shows }) => needs ?? shows),
+    steps: steps.map(({ key, goal, tools = [], needs = [], shows, mends }, at): Step => {
+      const endsSound = at === steps.length - 1 && !leavesGaps;
+      // Before the closing send, which an edit would void.
+      const rules = endsSound ? [...goal.slice(0, -1), SOUND, ...goal.slice(-1)] : goal;
+      return {
+        ...(rules.length === 1 ? rules[0] : { check: 'all', params: { rules } }),
+        textKey: `lessons.${lesson.id}.${key}`,
+        allowedTools: [...tools, 'undo'],
+        premise: [...given, ...achieved(at), ...needs],
+        shows,
+        mends,
+      };
+    }),
+  };
+};
+
+const SOUND: Rule = { check: 'sound', params: {} };
 
 export const atLeast = (min: number, kind: DeviceKind): Rule => ({
   check: 'deviceCount',
@@ -31,11 +65,37 @@ export const atLeast = (min: number, kind: DeviceKind): Rule => ({
 
 export const linked = (a: Role, b: Role): Rule => ({ check: 'linked', params: { a, b } });
 
-export const sendOk = (a: Role, b: Role): Rule => ({ check: 'sendOk', params: { a, b } });
+export const ipSet = (a: Role, value: string, port = 0): Rule => ({
+  check: 'ipSet',
+  params: { a, port, value },
+});
 
-export const sendFails = (a: Role, b: Role, reason: Reason, leg?: Leg): Rule => ({
-  check: 'sendFails',
-  params: { a, b, reason, leg },
+export const inSubnet = (subnet: string, ...roles: Role[]): Rule[] =>
+  roles.map((a) => ({ check: 'inSubnet', params: { a, subnet } }));
+
+const reaches = (a: Role, b: Role): Rule => ({ check: 'reaches', params: { a, b } });
+const sent = (a: Role, b: Role): Rule => ({ check: 'sent', params: { a, b } });
+
+/** A send that is meant to arrive. */
+export const sendOk = (key: string, a: Role, b: Role): StepDraft => ({
+  key,
+  needs: [reaches(a, b)],
+  goal: [sent(a, b)],
+  tools: ['send'],
+});
+
+export const sendFails = (shows: Mishap): StepDraft => ({
+  key: shows.key,
+  shows,
+  goal: [sent(shows.a, shows.b)],
+  tools: ['send'],
+});
+
+export const mend = (key: string, a: Role, b: Role, tools: Tool[] = []): StepDraft => ({
+  key,
+  mends: { a, b },
+  goal: [reaches(a, b), sent(a, b)],
+  tools: [...tools, 'send'],
 });
 
 const OPTIONS: Record<Question, Answer[]> = {
@@ -44,13 +104,17 @@ const OPTIONS: Record<Question, Answer[]> = {
   route: ['viaRouter', 'direct'],
 };
 
-/** The step after a prediction must be the send that answers it. */
-export const predicted = (
+/** A guess, and then the send that answers it. */
+export const guessed = (
+  key: string,
   question: Question,
-  a: Role,
-  b: Role,
+  send: StepDraft,
   options = OPTIONS[question]
-): Rule => ({
-  check: 'predicted',
-  params: { question, a, b, options },
-});
+): StepDraft[] => {
+  const { needs, shows, goal } = send;
+  const { a, b } = goal.find((rule) => rule.check === 'sent')!.params;
+  return [
+    { key, needs, shows, goal: [{ check: 'predicted', params: { question, a, b, options } }] },
+    send,
+  ];
+};

@@ -1,9 +1,13 @@
-import { TOOLS } from '../model';
-import type { LessonRun, Network, Tool } from '../model';
-import { deviceInRole } from './roles';
-import { assess } from './rules';
-import { answerTo } from './send-gaps';
-import type { Action, Answer, Gap, LessonDef, Step } from './types';
+import { ADDRESS_FIELDS, TOOLS, findDevice } from '../model';
+import type { LessonRun, Network, PortRef, Tool } from '../model';
+import { changesSince, perform } from './actions';
+import { deviceInRole, readExample } from './roles';
+import { firstGap } from './rules';
+import { answerTo } from './sends';
+import { startingNetwork } from './start';
+import type { Action, Answer, Gap, LessonDef, Mishap, Situation, Step } from './types';
+import type { Known } from '../repair/diagnose';
+import { simulate } from '../simulation/simulate';
 
 export const FRESH_RUN: LessonRun = {
   step: 0,
@@ -13,47 +17,144 @@ export const FRESH_RUN: LessonRun = {
   seen: [],
 };
 
+/** More moves than the hints need for any lesson; past it they are going round in circles. */
+const MOST_MOVES = 40;
+
 /** A word to the learner about a step that has just ended. */
 export type Remark =
-  { kind: 'passed'; step: Step } | { kind: 'predicted'; right: boolean; answer: Answer };
+  { kind: 'passed'; mishap: Mishap } | { kind: 'predicted'; right: boolean; answer: Answer };
 
 export interface Standing {
   run: LessonRun;
   /** What the present step lacks; `null` where only Check is left, or the lesson is finished. */
   gap: Gap | null;
+  /** The step's premise is broken, and `gap` says by what. */
+  astray: boolean;
   remarks: Remark[];
 }
 
-const predictionRemarks = (asked: Step | undefined, network: Network, run: LessonRun): Remark[] => {
+/** The ports that the lesson brought right, or has dictated, and that still hold those values. */
+export const knownRight = (lesson: LessonDef, network: Network, run: LessonRun): Known => {
+  const given = Object.entries(lesson.start?.devices ?? {}).flatMap(([deviceId, start]) =>
+    (start.addresses ?? []).flatMap((text, port): PortRef[] => {
+      const now = findDevice(network, deviceId)?.ports[port];
+      const isAsGiven = ADDRESS_FIELDS.every((field) => now?.[field] === readExample(text)[field]);
+      return isAsGiven && !start.wrong?.includes(port) ? [{ deviceId, port }] : [];
+    })
+  );
+  const dictated = lesson.steps[run.step].premise.flatMap(({ check, params }) => {
+    const device = check === 'ipSet' && deviceInRole(network, params.a);
+    return device ? { deviceId: device.id, port: params.port ?? 0 } : [];
+  });
+  return { ports: [...given, ...dictated] };
+};
+
+const isMended = ({ a, b }: Mishap, situation: Situation): boolean =>
+  !firstGap([{ check: 'reaches', params: { a, b } }], situation);
+
+const isThere = ({ a, b, reason, leg = 'request', given = [] }: Mishap, at: Situation): boolean => {
+  const [from, to] = [a, b].map((role) => deviceInRole(at.network, role)?.id ?? '');
+  const result = simulate(at.network, from, to);
+  return result.reason === reason && result.leg === leg && !firstGap(given, at);
+};
+
+const guessRemarks = (asked: Step | undefined, { network, run }: Situation): Remark[] => {
   if (asked?.check !== 'predicted' || !run.prediction) return [];
   const [a, b] = [asked.params.a, asked.params.b].map((role) => deviceInRole(network, role)!.id);
   const answer = answerTo(asked.params.question, network, a, b);
   return [{ kind: 'predicted', right: answer === run.prediction, answer }];
 };
 
-/** Moves on past every step that holds, except the last, which waits for Check. */
-export const advance = (lesson: LessonDef, network: Network, from: LessonRun): Standing => {
+/**
+ * Moves on past every step that is met or that the learner is ahead of; the last waits for Check.
+ * Gives `null` at a broken premise. `before` is the network that the learner's own edit replaced.
+ */
+const advance = (
+  lesson: LessonDef,
+  network: Network,
+  from: LessonRun,
+  before?: Network
+): Standing | null => {
   const { steps } = lesson;
   const remarks: Remark[] = [];
-  let run = from.step < steps.length ? from : { ...from, step: steps.length - 1 };
-  while (!run.finished) {
+  for (let run = from; ;) {
     const step = steps[run.step];
-    const asks = step.check === 'predicted';
-    // There is nothing to predict about a fault that is gone.
-    const isMoot = asks && assess(steps[run.step + 1], network, run) === 'passed';
-    const assessment = isMoot ? 'met' : assess(step, network, run);
-    if (typeof assessment !== 'string') return { run, gap: assessment, remarks };
+    const situation = { network, run, known: knownRight(lesson, network, run) };
+    if (firstGap(step.premise, situation)) return null;
 
-    if (assessment === 'passed') {
-      const missed = step.check === 'whyOpened' ? steps[run.step - 1] : step;
-      const isSaid = remarks.some((remark) => remark.kind === 'passed' && remark.step === missed);
-      if (!isSaid) remarks.push({ kind: 'passed', step: missed });
-    } else if (!asks) remarks.push(...predictionRemarks(steps[run.step - 1], network, run));
-    if (!asks && run.prediction) run = { ...run, prediction: null };
-    if (run.step === steps.length - 1) break;
-    run = { ...run, step: run.step + 1, seen: [] };
+    const { shows } = step;
+    const isAhead = shows !== undefined && !isThere(shows, situation);
+    if (isAhead) {
+      const isOwnWork =
+        run !== from || (before && !isMended(shows, { ...situation, network: before }));
+      if (!isOwnWork || !isMended(shows, situation)) return null;
+      if (!remarks.some((said) => 'mishap' in said && said.mishap === shows))
+        remarks.push({ kind: 'passed', mishap: shows });
+    } else {
+      const gap = firstGap([step], situation);
+      if (gap) return { run, gap, astray: false, remarks };
+      remarks.push(...guessRemarks(steps[run.step - 1], situation));
+    }
+    const prediction = step.check === 'predicted' && !isAhead ? run.prediction : null;
+    if (run.step === steps.length - 1)
+      return { run: { ...run, prediction }, gap: null, astray: false, remarks };
+    run = { ...run, prediction, step: run.step + 1, seen: [], begun: network };
   }
-  return { run, gap: null, remarks };
+};
+
+/** Whether following the hints from here ends the lesson, with every premise on the way holding. */
+const leadsToTheEnd = (lesson: LessonDef, start: Network, from: Standing): boolean => {
+  let network = start;
+  let standing: Standing | null = from;
+  for (let moves = 0; standing?.gap; moves++) {
+    if (moves === MOST_MOVES || standing.gap.action.kind === 'putBack') return false;
+    const [next, run] = perform(standing.gap.action, network, standing.run);
+    standing = advance(lesson, next, run, network);
+    network = next;
+  }
+  return standing !== null;
+};
+
+/** An edit that spoils a later step is caught as it is made, so each step begins on good ground. */
+const onTrack: typeof advance = (lesson, network, run, before) => {
+  const standing = advance(lesson, network, run, before);
+  return standing && (!lesson.looksAhead || leadsToTheEnd(lesson, network, standing))
+    ? standing
+    : null;
+};
+
+/** Judges the lesson after a change. `before` is given for the learner's own edit, and not for Undo. */
+export const assess = (
+  lesson: LessonDef,
+  network: Network,
+  run: LessonRun,
+  before?: Network
+): Standing => {
+  if (run.finished) return { run, gap: null, astray: false, remarks: [] };
+  const standing = onTrack(lesson, network, run, before);
+  if (standing) return standing;
+  const changes = changesSince(network, run.begun!);
+  const culprit = changes.find(
+    ({ action }) => action.kind !== 'putBack' && onTrack(lesson, ...perform(action, network, run))
+  );
+  return {
+    run,
+    gap: culprit ?? { ...changes[0], about: changes[0].action, action: { kind: 'putBack' } },
+    astray: true,
+    remarks: [],
+  };
+};
+
+/** A stored run made fit to go on with: at the latest step, up to its own, that its network suits. */
+export const resume = (lesson: LessonDef, network: Network, stored: LessonRun): LessonRun => {
+  const last = Math.min(stored.step, lesson.steps.length - 1);
+  if (stored.finished) return { ...stored, step: last };
+  if (stored.begun && stored.step === last && onTrack(lesson, stored.begun, stored)) return stored;
+  for (let step = last; step >= 0; step--) {
+    const run = { ...(step === stored.step ? stored : FRESH_RUN), step, begun: network };
+    if (onTrack(lesson, network, run)) return run;
+  }
+  return { ...FRESH_RUN, begun: startingNetwork(lesson) };
 };
 
 const toolsFor = (action: Action): readonly Tool[] => {
@@ -69,18 +170,15 @@ const toolsFor = (action: Action): readonly Tool[] => {
     case 'send':
     case 'why':
       return ['send'];
-    case 'rethink':
-      return TOOLS;
     default:
       return [];
   }
 };
 
 /** The step's own tools, and whatever it takes to recover from the learner's detours. */
-export const offeredTools = (lesson: LessonDef, { run, gap }: Standing): Tool[] => {
-  const needed = gap ? toolsFor(gap.action) : [];
-  const { allowedTools } = lesson.steps[run.step];
-  return TOOLS.filter((tool) => allowedTools.includes(tool) || needed.includes(tool));
+export const offeredTools = (lesson: LessonDef, { run, gap }: Standing): readonly Tool[] => {
+  const needed = [...lesson.steps[run.step].allowedTools, ...(gap ? toolsFor(gap.action) : [])];
+  return TOOLS.filter((tool) => run.finished || needed.includes(tool));
 };
 
 /** Whether two networks differ at most in names and positions, which no send depends on. */

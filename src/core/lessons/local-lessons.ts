@@ -1,11 +1,11 @@
-import { all, atLeast, linked, predicted, sendFails, sendOk } from './define';
-import type { LessonDraft } from './define';
-import type { Role, Rule, StartDevice } from './types';
+import { atLeast, guessed, inSubnet, ipSet, linked, mend, sendFails, sendOk } from './define';
+import type { LessonDraft, StepDraft } from './define';
+import type { Mishap, Role, Rule, StartDevice } from './types';
 
-const threeComputers = (third: string): Record<string, StartDevice> => ({
+const threeComputers = (third: Partial<StartDevice> = {}): Record<string, StartDevice> => ({
   PC1: { kind: 'computer', at: [-2, -1], addresses: ['192.168.1.10/24'] },
   PC2: { kind: 'computer', at: [0, -1], addresses: ['192.168.1.20/24'] },
-  PC3: { kind: 'computer', at: [2, -1], addresses: [third] },
+  PC3: { kind: 'computer', at: [2, -1], addresses: ['192.168.1.30/24'], ...third },
 });
 
 const star = (centre: string): [string, number, string, number][] => [
@@ -14,15 +14,24 @@ const star = (centre: string): [string, number, string, number][] => [
   ['PC3', 0, centre, 3],
 ];
 
-const refused = (address: 'networkAddress' | 'broadcastAddress'): Rule => ({
-  check: 'refused',
-  params: { a: 'computer3', address, example: '192.168.1.30/24' },
+const [PC1, PC2, PC3] = ['computer1', 'computer2', 'computer3'] as const;
+const ONE_SUBNET = inSubnet('192.168.1.0/24', PC1, PC2, PC3);
+
+const refused = (key: string, ip: string): StepDraft => ({
+  key,
+  needs: ONE_SUBNET,
+  goal: [{ check: 'refused', params: { a: PC3, ip } }],
 });
 
-const NO_HUB: Rule = { check: 'deviceCount', params: { kind: 'hub', max: 0 } };
+const allOn = (centre: Role): Rule[] => [PC1, PC2, PC3].map((role) => linked(role, centre));
 
-const allOn = (centre: Role): Rule =>
-  all(linked('computer1', centre), linked('computer2', centre), linked('computer3', centre));
+const NARROW_MASK: Mishap = {
+  key: 'fail',
+  a: PC1,
+  b: PC2,
+  reason: 'NO_GATEWAY',
+  given: [ipSet(PC1, '192.168.1.10/26'), ipSet(PC2, '192.168.1.105/24')],
+};
 
 /** The lessons that need no router. */
 export const LOCAL_LESSONS: LessonDraft[] = [
@@ -30,26 +39,28 @@ export const LOCAL_LESSONS: LessonDraft[] = [
     id: 'twoComputers',
     room: { width: 4, depth: 3 },
     steps: [
-      ['place', atLeast(2, 'computer'), ['computer', 'delete']],
-      ['cable', linked('computer1', 'computer2'), ['cable']],
-      ['predict', predicted('outcome', 'computer1', 'computer2')],
-      ['fail', sendFails('computer1', 'computer2', 'NO_SOURCE_IP'), ['send']],
-      ['first', { check: 'ipSet', params: { a: 'computer1', example: '192.168.1.10/24' } }],
-      ['second', { check: 'ipSet', params: { a: 'computer2', example: '192.168.1.20/24' } }],
-      ['send', sendOk('computer1', 'computer2'), ['send']],
+      { key: 'place', goal: [atLeast(2, 'computer')], tools: ['computer', 'delete'] },
+      { key: 'cable', goal: [linked(PC1, PC2)], tools: ['cable'] },
+      ...guessed(
+        'predict',
+        'outcome',
+        sendFails({ key: 'fail', a: PC1, b: PC2, reason: 'NO_SOURCE_IP' })
+      ),
+      { key: 'first', goal: [ipSet(PC1, '192.168.1.10/24')] },
+      { key: 'second', goal: [ipSet(PC2, '192.168.1.20/24')] },
+      sendOk('send', PC1, PC2),
     ],
   },
   {
     id: 'hub',
     room: { width: 5, depth: 3 },
-    start: { devices: threeComputers('192.168.1.30/24') },
+    start: { devices: threeComputers() },
     steps: [
-      ['place', atLeast(1, 'hub'), ['hub', 'delete']],
-      ['cable', all(linked('computer1', 'hub1'), linked('computer2', 'hub1')), ['cable']],
-      ['fail', sendFails('computer3', 'computer1', 'NO_LINK'), ['send']],
-      ['plug', linked('computer3', 'hub1'), ['cable']],
-      ['predict', predicted('audience', 'computer1', 'computer2')],
-      ['send', all(allOn('hub1'), sendOk('computer1', 'computer2')), ['send']],
+      { key: 'place', goal: [atLeast(1, 'hub')], tools: ['hub', 'delete'] },
+      { key: 'cable', goal: [linked(PC1, 'hub1'), linked(PC2, 'hub1')], tools: ['cable'] },
+      sendFails({ key: 'fail', a: PC3, b: PC1, reason: 'NO_LINK' }),
+      { key: 'plug', goal: [linked(PC3, 'hub1')], tools: ['cable'] },
+      ...guessed('predict', 'audience', sendOk('send', PC1, PC2)),
     ],
   },
   {
@@ -57,26 +68,31 @@ export const LOCAL_LESSONS: LessonDraft[] = [
     room: { width: 5, depth: 4 },
     start: {
       devices: {
-        ...threeComputers('192.168.1.30/24'),
+        ...threeComputers(),
         HUB1: { kind: 'hub', at: [0, 1], removable: true },
       },
       cables: star('HUB1'),
     },
     steps: [
-      // Undo can bring the hub back, and it would spoil what the switch is there to show.
-      ['remove', NO_HUB, ['delete']],
-      ['place', all(NO_HUB, atLeast(1, 'switch')), ['switch', 'delete']],
-      ['turn', all(NO_HUB, { check: 'turned', params: { a: 'switch1' } })],
-      ['cable', all(NO_HUB, allOn('switch1')), ['cable']],
-      ['predict', predicted('audience', 'computer1', 'computer2')],
-      ['send', all(NO_HUB, allOn('switch1'), sendOk('computer1', 'computer2')), ['send']],
+      {
+        key: 'remove',
+        goal: [{ check: 'deviceCount', params: { kind: 'hub', max: 0 } }],
+        tools: ['delete'],
+      },
+      { key: 'place', goal: [atLeast(1, 'switch')], tools: ['switch', 'delete'] },
+      { key: 'turn', goal: [{ check: 'turned', params: { a: 'switch1' } }] },
+      { key: 'cable', goal: allOn('switch1'), tools: ['cable'] },
+      ...guessed('predict', 'audience', sendOk('send', PC1, PC2)),
     ],
   },
   {
     id: 'addresses',
     room: { width: 5, depth: 3 },
     start: {
-      devices: { ...threeComputers('192.168.1.20/24'), SW1: { kind: 'switch', at: [0, 1] } },
+      devices: {
+        ...threeComputers({ addresses: ['192.168.1.20/24'], wrong: [0] }),
+        SW1: { kind: 'switch', at: [0, 1] },
+      },
       cables: [
         ['PC1', 0, 'SW1', 0],
         ['PC2', 0, 'SW1', 2],
@@ -84,11 +100,14 @@ export const LOCAL_LESSONS: LessonDraft[] = [
       ],
     },
     steps: [
-      ['predict', predicted('outcome', 'computer1', 'computer2')],
-      ['fail', sendFails('computer1', 'computer2', 'DUPLICATE_IP'), ['send']],
-      ['broadcast', refused('broadcastAddress')],
-      ['network', refused('networkAddress')],
-      ['mend', sendOk('computer1', 'computer3'), ['send']],
+      ...guessed(
+        'predict',
+        'outcome',
+        sendFails({ key: 'fail', a: PC1, b: PC2, reason: 'DUPLICATE_IP' })
+      ),
+      refused('broadcast', '192.168.1.255'),
+      refused('network', '192.168.1.0'),
+      mend('mend', PC1, PC3),
     ],
   },
   {
@@ -107,12 +126,16 @@ export const LOCAL_LESSONS: LessonDraft[] = [
       ],
     },
     steps: [
-      ['works', sendOk('computer1', 'computer2'), ['send']],
-      ['narrow', { check: 'maskIs', params: { a: 'computer1', example: '192.168.1.10/26' } }],
-      ['predict', predicted('outcome', 'computer1', 'computer2')],
-      ['fail', sendFails('computer1', 'computer2', 'NO_GATEWAY'), ['send']],
-      ['bits', { check: 'whyOpened', params: { a: 'computer1', b: 'computer2' } }, ['send']],
-      ['mend', sendOk('computer1', 'computer2'), ['send']],
+      sendOk('works', PC1, PC2),
+      { key: 'narrow', goal: [ipSet(PC1, '192.168.1.10/26')], fleeting: true },
+      ...guessed('predict', 'outcome', sendFails(NARROW_MASK)),
+      {
+        key: 'bits',
+        shows: NARROW_MASK,
+        goal: [{ check: 'whyOpened', params: { a: PC1, b: PC2 } }],
+        tools: ['send'],
+      },
+      mend('mend', PC1, PC2),
     ],
   },
   {
@@ -133,12 +156,16 @@ export const LOCAL_LESSONS: LessonDraft[] = [
         ['PC3', 0, 'SW2', 7],
       ],
     },
+    given: [...ONE_SUBNET, linked(PC1, 'switch1'), linked(PC2, 'switch1'), linked(PC3, 'switch2')],
     steps: [
-      ['local', sendOk('computer1', 'computer2'), ['send']],
-      ['predict', predicted('outcome', 'computer1', 'computer3')],
-      ['fail', sendFails('computer1', 'computer3', 'DEST_UNREACHABLE'), ['send']],
-      ['join', linked('computer1', 'computer3'), ['cable']],
-      ['send', sendOk('computer1', 'computer3'), ['send']],
+      sendOk('local', PC1, PC2),
+      ...guessed(
+        'predict',
+        'outcome',
+        sendFails({ key: 'fail', a: PC1, b: PC3, reason: 'DEST_UNREACHABLE' })
+      ),
+      { key: 'join', goal: [linked('switch1', 'switch2')], tools: ['cable'] },
+      sendOk('send', PC1, PC3),
     ],
   },
 ];

@@ -1,4 +1,6 @@
 import { formatMask } from '../addressing/ipv4';
+import { NAME_STEM } from '../editing/devices';
+import { DEVICE_KINDS } from '../model';
 import type { Addressing, Device, DeviceKind, Network } from '../model';
 import type { Gap, Role } from './types';
 
@@ -18,12 +20,23 @@ const rankOf = (role: Role): number => Number(role.slice(-1));
 export const deviceInRole = (network: Network, role: Role): Device | undefined =>
   devicesOfKind(network, kindOf(role))[rankOf(role) - 1];
 
+const ROLES = DEVICE_KINDS.flatMap((kind) => [1, 2, 3].map((rank) => `${kind}${rank}` as Role));
+
+/** Each role's present name, or the one that its device will get. */
+export const roleNames = (network: Network): Record<string, string> =>
+  Object.fromEntries(
+    ROLES.map((role) => [
+      role,
+      deviceInRole(network, role)?.name ?? NAME_STEM[kindOf(role)] + rankOf(role),
+    ])
+  );
+
 /** Judges the devices in these roles, or asks for the first that is missing. */
-export const withRoles = <T>(
+export const withRoles = (
   network: Network,
   roles: Role[],
-  judge: (...devices: Device[]) => T
-): T | Gap => {
+  judge: (...devices: Device[]) => Gap | null
+): Gap | null => {
   for (const role of roles) {
     const gap = countGap(network, kindOf(role), rankOf(role));
     if (gap) return gap;
@@ -34,5 +47,5 @@ export const withRoles = <T>(
 /** A lesson's `'10.0.0.5/24 10.0.0.1'` in stored form. */
 export const readExample = (text: string): Addressing => {
   const [ip, prefix, gateway = null] = text.split(/[/ ]/);
-  return { ip, mask: formatMask(Number(prefix)), gateway };
+  return { ip: ip || null, mask: formatMask(Number(prefix)), gateway };
 };

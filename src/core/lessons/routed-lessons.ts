@@ -1,19 +1,15 @@
-import { TOOLS } from '../model';
-import { all, atLeast, predicted, sendFails, sendOk } from './define';
-import type { LessonDraft } from './define';
-import type { Role, Rule, RuleParams } from './types';
+import { DEVICE_KINDS } from '../model';
+import { atLeast, guessed, inSubnet, ipSet, mend, sendFails, sendOk } from './define';
+import type { LessonDraft, StepDraft } from './define';
+import type { RuleParams } from './types';
 
-const routerPort = (port: number, example: string, serves: Role): Rule => ({
-  check: 'ipSet',
-  params: { a: 'router1', port, example, serves },
+const [PC1, PC2, PC3] = ['computer1', 'computer2', 'computer3'] as const;
+
+const brief = (key: string, stage: RuleParams['brief']['stage']): StepDraft => ({
+  key,
+  goal: [{ check: 'brief', params: { stage } }],
+  tools: [...DEVICE_KINDS, 'cable', 'send', 'delete'],
 });
-
-const brief = (stage: RuleParams['twoSubnets']['stage']): Rule => ({
-  check: 'twoSubnets',
-  params: { stage },
-});
-
-const EVERY_TOOL = TOOLS.filter((tool) => tool !== 'undo');
 
 /** The lessons with two subnets and a router. */
 export const ROUTED_LESSONS: LessonDraft[] = [
@@ -23,8 +19,8 @@ export const ROUTED_LESSONS: LessonDraft[] = [
     showSubnets: true,
     start: {
       devices: {
-        PC1: { kind: 'computer', at: [-3, -1], addresses: ['192.168.1.10/24'] },
-        PC2: { kind: 'computer', at: [-1, -1], addresses: ['192.168.1.20/24'] },
+        PC1: { kind: 'computer', at: [-3, -1], addresses: ['192.168.1.10/24'], wrong: [0] },
+        PC2: { kind: 'computer', at: [-1, -1], addresses: ['192.168.1.20/24'], wrong: [0] },
         PC3: { kind: 'computer', at: [2, -1], addresses: ['10.0.0.5/24 10.0.0.1'] },
         SW1: { kind: 'switch', at: [-3, 1] },
         R1: { kind: 'router', at: [0, 1] },
@@ -36,14 +32,18 @@ export const ROUTED_LESSONS: LessonDraft[] = [
         ['R1', 1, 'PC3', 0],
       ],
     },
+    given: [...inSubnet('192.168.1.0/24', PC1, PC2), ...inSubnet('10.0.0.0/24', PC3)],
+    leavesGaps: true,
     steps: [
-      ['near', routerPort(0, '192.168.1.1/24', 'computer1')],
-      ['far', routerPort(1, '10.0.0.1/24', 'computer3')],
-      ['predict', predicted('outcome', 'computer1', 'computer3')],
-      ['fail', sendFails('computer1', 'computer3', 'NO_GATEWAY'), ['send']],
-      ['gateway', sendOk('computer1', 'computer3'), ['send']],
-      ['predictLocal', predicted('route', 'computer1', 'computer2')],
-      ['local', sendOk('computer1', 'computer2'), ['send']],
+      { key: 'near', goal: [ipSet('router1', '192.168.1.1/24', 0)] },
+      { key: 'far', goal: [ipSet('router1', '10.0.0.1/24', 1)] },
+      ...guessed(
+        'predict',
+        'outcome',
+        sendFails({ key: 'fail', a: PC1, b: PC3, reason: 'NO_GATEWAY' })
+      ),
+      mend('gateway', PC1, PC3),
+      ...guessed('predictLocal', 'route', sendOk('local', PC1, PC2)),
     ],
   },
   {
@@ -52,8 +52,8 @@ export const ROUTED_LESSONS: LessonDraft[] = [
     start: {
       devices: {
         PC1: { kind: 'computer', at: [-3, -1], addresses: ['192.168.1.10/24 192.168.1.1'] },
-        PC2: { kind: 'computer', at: [0, -1], addresses: ['10.0.0.5/24'] },
-        PC3: { kind: 'computer', at: [2, -1], addresses: ['10.0.0.6/24 10.0.0.254'] },
+        PC2: { kind: 'computer', at: [0, -1], addresses: ['10.0.0.5/24'], wrong: [0] },
+        PC3: { kind: 'computer', at: [2, -1], addresses: ['10.0.0.6/24 10.0.0.254'], wrong: [0] },
         R1: { kind: 'router', at: [-2, 1], addresses: ['192.168.1.1/24', '10.0.0.1/24'] },
         SW1: { kind: 'switch', at: [1, 1] },
       },
@@ -65,14 +65,15 @@ export const ROUTED_LESSONS: LessonDraft[] = [
       ],
     },
     steps: [
-      [
+      ...guessed(
         'predict',
-        predicted('outcome', 'computer1', 'computer2', ['delivered', 'replyLost', 'lost']),
-      ],
-      ['fail', sendFails('computer1', 'computer2', 'NO_GATEWAY', 'reply'), ['send']],
-      ['mend', sendOk('computer1', 'computer2'), ['send']],
-      ['failAgain', sendFails('computer1', 'computer3', 'GATEWAY_UNREACHABLE', 'reply'), ['send']],
-      ['mendAgain', sendOk('computer1', 'computer3'), ['send']],
+        'outcome',
+        sendFails({ key: 'fail', a: PC1, b: PC2, reason: 'NO_GATEWAY', leg: 'reply' }),
+        ['delivered', 'replyLost', 'lost']
+      ),
+      mend('mend', PC1, PC2),
+      sendFails({ key: 'failAgain', a: PC1, b: PC3, reason: 'GATEWAY_UNREACHABLE', leg: 'reply' }),
+      mend('mendAgain', PC1, PC3),
     ],
   },
   {
@@ -81,10 +82,15 @@ export const ROUTED_LESSONS: LessonDraft[] = [
     start: {
       devices: {
         PC1: { kind: 'computer', at: [-3, -1], addresses: ['172.16.0.10/24 172.16.0.1'] },
-        PC2: { kind: 'computer', at: [-1, -1], addresses: ['172.16.0.20/24 172.16.0.10'] },
+        PC2: {
+          kind: 'computer',
+          at: [-1, -1],
+          addresses: ['172.16.0.20/24 172.16.0.10'],
+          wrong: [0],
+        },
         PC3: { kind: 'computer', at: [2, -1], addresses: ['10.0.0.5/24 10.0.0.1'] },
         SW1: { kind: 'switch', at: [-3, 1] },
-        R1: { kind: 'router', at: [0, 1], addresses: ['172.16.0.1/24', '10.0.1.1/24'] },
+        R1: { kind: 'router', at: [0, 1], addresses: ['172.16.0.1/24', '10.0.1.1/24'], wrong: [1] },
       },
       cables: [
         ['PC1', 0, 'SW1', 0],
@@ -93,9 +99,9 @@ export const ROUTED_LESSONS: LessonDraft[] = [
       ],
     },
     steps: [
-      ['first', sendOk('computer1', 'computer2'), ['cable', 'send']],
-      ['second', sendOk('computer1', 'computer3'), ['cable', 'send']],
-      ['third', sendOk('computer2', 'computer3'), ['cable', 'send']],
+      mend('first', PC1, PC2, ['cable']),
+      mend('second', PC1, PC3, ['cable']),
+      mend('third', PC2, PC3, ['cable']),
     ],
   },
   {
@@ -103,15 +109,15 @@ export const ROUTED_LESSONS: LessonDraft[] = [
     room: { width: 6, depth: 4 },
     showSubnets: true,
     steps: [
-      [
-        'place',
-        all(atLeast(3, 'computer'), atLeast(1, 'switch'), atLeast(1, 'hub'), atLeast(1, 'router')),
-        EVERY_TOOL,
-      ],
-      ['cable', brief('cabled'), EVERY_TOOL],
-      ['router', brief('routerSet'), EVERY_TOOL],
-      ['computers', brief('working'), EVERY_TOOL],
-      ['send', brief('sent'), EVERY_TOOL],
+      {
+        key: 'place',
+        goal: DEVICE_KINDS.map((kind) => atLeast(kind === 'computer' ? 3 : 1, kind)),
+        tools: [...DEVICE_KINDS, 'delete'],
+      },
+      brief('cable', 'cabled'),
+      brief('router', 'routerSet'),
+      brief('computers', 'addressed'),
+      brief('send', 'sentAcross'),
     ],
   },
 ];

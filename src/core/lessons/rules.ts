@@ -1,74 +1,97 @@
-import type { LessonRun, Network } from '../model';
-import { ipGap, maskGap, refusalGap } from './address-gaps';
-import { linkGap } from './link-gap';
-import { countGap, deviceInRole, devicesOfKind, withRoles } from './roles';
-import { assessFailure, deliveryGap } from './send-gaps';
-import { twoSubnetsGap } from './two-subnets';
-import type { Assessment, Gap, Rule, RuleParams } from './types';
-import { simulate } from '../simulation/simulate';
+import { formatSubnet, hostOf } from '../addressing/subnet';
+import { asTyped, checkAddressing } from '../addressing/typed-address';
+import { ADDRESS_FIELDS, findDevice } from '../model';
+import type { Device, LessonRun } from '../model';
+import { briefGap } from './brief';
+import { countGap, devicesOfKind, readExample, withRoles } from './roles';
+import { reachGap, sentGap, soundGap } from './sends';
+import type { Gap, Rule, RuleParams, Situation } from './types';
+import { nextToLink } from '../repair/diagnose';
 
-type Judges = {
-  [Id in keyof RuleParams]: (
-    params: RuleParams[Id],
-    network: Network,
-    run: LessonRun
-  ) => Assessment | null;
+/** How `LessonRun.seen` records an address that the sheet refused. */
+export const refusalOf = (deviceId: string, ip: string): string => `${deviceId} ${ip}`;
+
+const dictatedGap = (device: Device, port: number, text: string, run: LessonRun): Gap | null => {
+  const { ip, mask, gateway } = device.ports[port];
+  const own = { ip, mask, gateway };
+  const asked = readExample(text);
+  const off = ADDRESS_FIELDS.filter((field) => asked[field] && asked[field] !== own[field]);
+  if (off.length === 0) return null;
+
+  const value = { ip: asked.ip ?? ip, mask: asked.mask, gateway: asked.gateway ?? gateway };
+  if (!checkAddressing(asTyped(value)).ok) value.gateway = null;
+  const fields = ADDRESS_FIELDS.filter((field) => value[field] !== own[field]);
+  const action = { kind: 'address', deviceId: device.id, port, value, fields } as const;
+  const before = run.begun && findDevice(run.begun, device.id)?.ports[port];
+  const slip = off.find((field) => own[field] !== null && own[field] !== before?.[field]);
+  return slip
+    ? { code: 'slip', values: { typed: own[slip]!, wanted: value[slip]! }, action }
+    : { code: 'notSet', values: {}, action };
 };
 
-/** Each rule gives `null` or `met` where it holds. */
+type Judges = {
+  [Id in keyof RuleParams]: (params: RuleParams[Id], situation: Situation) => Gap | null;
+};
+
+/** Each rule gives `null` where it holds. */
 const JUDGES: Judges = {
-  all: ({ rules }, network, run) => {
-    for (const rule of rules) {
-      const assessment = assess(rule, network, run);
-      if (assessment !== 'met') return assessment;
-    }
-    return null;
-  },
-  deviceCount: ({ kind, min = 0, max = Infinity }, network) => {
+  all: ({ rules }, situation) => firstGap(rules, situation),
+  deviceCount: ({ kind, min = 0, max = Infinity }, { network }) => {
     const extra = devicesOfKind(network, kind)[max];
     if (!extra) return countGap(network, kind, min);
     const action = { kind: 'remove', deviceId: extra.id } as const;
     return { code: 'remove', values: { name: extra.name }, action };
   },
-  turned: ({ a }, network) =>
-    withRoles(network, [a], ({ id, name, rotation }): Gap | null =>
+  turned: ({ a }, { network }) =>
+    withRoles(network, [a], ({ id, name, rotation }) =>
       rotation === 0
         ? { code: 'turn', values: { name }, action: { kind: 'turn', deviceId: id } }
         : null
     ),
-  linked: ({ a, b }, network) => withRoles(network, [a, b], (x, y) => linkGap(network, x, y)),
-  ipSet: (params, network) =>
-    withRoles(network, [params.a], (device) =>
-      ipGap(device, params, params.serves && deviceInRole(network, params.serves))
-    ),
-  maskIs: ({ a, example }, network) => withRoles(network, [a], (x) => maskGap(x, example)),
-  refused: (params, network, run) =>
-    withRoles(network, [params.a], (device) => refusalGap(device, params, run)),
-  predicted: ({ a, b }, network, run) =>
-    withRoles(network, [a, b], (): Gap | null =>
-      run.prediction ? null : { code: 'noPrediction', values: {}, action: { kind: 'predict' } }
-    ),
-  sendOk: ({ a, b }, network, run) =>
-    withRoles(network, [a, b], (x, y) => deliveryGap(network, run, x, y)),
-  sendFails: (params, network, run) =>
-    withRoles(network, [params.a, params.b], (...pair) =>
-      assessFailure(network, run, pair, params)
-    ),
-  whyOpened: ({ a, b }, network, run) =>
-    withRoles(network, [a, b], (x, y): Assessment => {
-      if (run.seen.includes('why')) return 'met';
-      if (simulate(network, x.id, y.id).ok) return 'passed';
-      return { code: 'whyClosed', values: {}, action: { kind: 'why', from: x.id, to: y.id } };
+  linked: ({ a, b }, { network }) =>
+    withRoles(network, [a, b], (x, y) => {
+      const action = nextToLink(network, x.id, y.id);
+      return action && { code: 'notLinked', values: { a: x.name, b: y.name }, action };
     }),
-  twoSubnets: (params, network, run) => twoSubnetsGap(network, run, params),
+  ipSet: ({ a, port = 0, value }, { network, run }) =>
+    withRoles(network, [a], (device) => dictatedGap(device, port, value, run)),
+  inSubnet: ({ a, subnet }, { network }) =>
+    withRoles(network, [a], ({ ports }) => {
+      const host = hostOf(ports[0]);
+      const isIn = host !== null && formatSubnet(host) === subnet;
+      return isIn ? null : { code: 'unaddressed', values: {}, action: { kind: 'putBack' } };
+    }),
+  refused: ({ a, ip }, { network, run }) =>
+    withRoles(network, [a], ({ id, name }) =>
+      run.seen.includes(refusalOf(id, ip))
+        ? null
+        : { code: 'notTried', values: { name, ip }, action: { kind: 'try', deviceId: id, ip } }
+    ),
+  predicted: (_, { run }) =>
+    run.prediction ? null : { code: 'noPrediction', values: {}, action: { kind: 'predict' } },
+  reaches: ({ a, b }, at) => withRoles(at.network, [a, b], (x, y) => reachGap(at, x, y)),
+  sent: ({ a, b }, at) => withRoles(at.network, [a, b], (x, y) => sentGap(at, x, y)),
+  whyOpened: ({ a, b }, { network, run }) =>
+    withRoles(network, [a, b], (x, y) =>
+      run.seen.includes('why')
+        ? null
+        : { code: 'whyClosed', values: {}, action: { kind: 'why', from: x.id, to: y.id } }
+    ),
+  sound: (_, situation) => soundGap(situation, 'unsound'),
+  brief: ({ stage }, situation) => briefGap(stage, situation),
 };
 
 const judge = <Id extends keyof RuleParams>(
   check: Id,
   params: RuleParams[Id],
-  network: Network,
-  run: LessonRun
-): Assessment | null => JUDGES[check](params, network, run);
+  situation: Situation
+): Gap | null => JUDGES[check](params, situation);
 
-export const assess = (rule: Rule, network: Network, run: LessonRun): Assessment =>
-  judge(rule.check, rule.params, network, run) ?? 'met';
+/** What the first rule that does not hold lacks. */
+export const firstGap = (rules: readonly Rule[], situation: Situation): Gap | null => {
+  for (const { check, params } of rules) {
+    const gap = judge(check, params, situation);
+    if (gap) return gap;
+  }
+  return null;
+};

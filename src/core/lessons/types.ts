@@ -1,11 +1,12 @@
 import type { Cause } from '../explaining/failure';
-import type { DeviceKind, Leg, Message, Reason, Tool } from '../model';
-import type { Change } from '../repair/suggest-repair';
+import type { DeviceKind, Leg, LessonRun, Message, Network, Reason, Tool } from '../model';
+import type { Change } from '../repair/change';
+import type { Fault, Known } from '../repair/diagnose';
 
 /** The nth device of a kind, in the order of placing, so that names do not matter. */
 export type Role = `${DeviceKind}${1 | 2 | 3}`;
 
-interface Pair {
+export interface Pair {
   a: Role;
   b: Role;
 }
@@ -22,32 +23,56 @@ export interface RuleParams {
   turned: { a: Role };
   /** Cables lead from one to the other, directly or through hubs and switches. */
   linked: Pair;
-  /** The port has an address and a mask; with `serves`, that computer lies in its subnet. */
-  ipSet: { a: Role; port?: number; example: string; serves?: Role };
-  maskIs: { a: Role; example: string };
-  /** The learner has typed this special address of the computer's subnet, and seen it refused. */
-  refused: { a: Role; address: 'networkAddress' | 'broadcastAddress'; example: string };
+  /** The port has the values that `value` names: `'10.0.0.5/24'`, or `'/26'` for the mask alone. */
+  ipSet: { a: Role; port?: number; value: string };
+  /** The computer has an address of this subnet, with its mask. */
+  inSubnet: { a: Role; subnet: string };
+  /** The learner has typed this as the computer's address, and seen it refused. */
+  refused: { a: Role; ip: string };
   predicted: Pair & { question: Question; options: Answer[] };
-  sendOk: Pair;
-  sendFails: Pair & { reason: Reason; leg?: Leg };
-  /** Follows the failing send that it explains, and shares that step's `passed` text. */
+  /** A send would arrive, over masks that agree. */
+  reaches: Pair;
+  /** A send was watched to its end. One that arrives may go either way. */
+  sent: Pair;
   whyOpened: Pair;
-  /** The final brief, up to a stage. */
-  twoSubnets: { stage: 'cabled' | 'routerSet' | 'working' | 'sent' };
+  sound: object;
+  /** A stage of the last lesson's brief. */
+  brief: { stage: 'cabled' | 'routerSet' | 'addressed' | 'sentAcross' };
 }
 
 export type Rule = {
   [Id in keyof RuleParams]: { check: Id; params: RuleParams[Id] };
 }[keyof RuleParams];
 
-/** Its texts are `text`, `hint` and, for a failing send, `passed`, under `textKey`. */
-export type Step = Rule & { textKey: string; allowedTools: Tool[] };
+/** A failure that a lesson sets out to show. */
+export interface Mishap extends Pair {
+  /** Under the lesson's texts, `<key>.passed` says what it would have shown. */
+  key: string;
+  reason: Reason;
+  leg?: Leg;
+  /** Part of the fault, which mending it may undo. */
+  given?: Rule[];
+}
+
+/** The rule is the step's goal. Its texts are `text` and `hint`, under `textKey`. */
+export type Step = Rule & {
+  textKey: string;
+  allowedTools: Tool[];
+  /** What the network must be like for the step's words to hold. */
+  premise: Rule[];
+  /** The step speaks of this failure, so it must still be there. */
+  shows?: Mishap;
+  /** The step asks for this pair to be mended, and once it is, only for a send to prove it. */
+  mends?: Pair;
+};
 
 export interface StartDevice {
   kind: DeviceKind;
   at: [x: number, z: number];
   /** By port: `'10.0.0.5/24'`, followed by the gateway after a space. */
   addresses?: string[];
+  /** The ports whose values are not right yet. The diagnosis is told that the others are. */
+  wrong?: number[];
   /** The lesson does not need it to stay. */
   removable?: boolean;
 }
@@ -63,44 +88,57 @@ export interface LessonDef {
   /** Devices by name, and cables as name, port, name, port. */
   start?: { devices: Record<string, StartDevice>; cables?: [string, number, string, number][] };
   showSubnets?: boolean;
+  /** Later steps need more than the earlier ones build, so each edit is tried against them all. */
+  looksAhead: boolean;
   steps: Step[];
 }
 
-/** One thing to do next. `rethink` means that no small step is known. */
+/** One thing to do next. */
 export type Action =
   | Change
   | { kind: 'place'; deviceKind: DeviceKind }
   | { kind: 'remove' | 'turn'; deviceId: string }
   | { kind: 'try'; deviceId: string; ip: string }
   | { kind: 'send' | 'why'; from: string; to: string }
-  | { kind: 'predict' | 'rethink' };
+  | { kind: 'predict' }
+  | { kind: 'putBack' };
 
 export type GapCode =
   | `needs_${DeviceKind}`
   | 'remove'
   | 'turn'
   | 'notLinked'
-  | 'noAddress'
-  | 'portNoAddress'
-  | 'portOtherSubnet'
-  | 'otherMask'
+  | 'notSet'
+  | 'slip'
   | 'notTried'
   | 'noPrediction'
   | 'notSent'
   | 'broken'
+  | 'unsound'
   | 'whyClosed'
-  | 'oneSide'
-  | 'offRouter'
+  | 'groupsJoined'
   | 'idleRelay'
-  | 'portsOverlap'
-  | 'oneSubnet'
-  | 'notSentAcross';
+  | 'routerUnset'
+  | 'unaddressed'
+  | 'notSentAcross'
+  | 'deviceGone'
+  | 'deviceAdded'
+  | 'cableGone'
+  | 'cableAdded'
+  | 'valueChanged';
 
-/** What a step still lacks, and the next move towards it. */
+/** What a step lacks, or what has broken its premise, and the next move towards mending that. */
 export interface Gap extends Message<GapCode> {
   action: Action;
+  /** What the words are about, where `action` is Put it back. */
+  about?: Action;
   cause?: Cause;
+  fault?: Fault;
 }
 
-/** `passed`: the fault that the step would have shown is no longer there. */
-export type Assessment = Gap | 'met' | 'passed';
+/** What a rule is judged on. */
+export interface Situation {
+  network: Network;
+  run: LessonRun;
+  known: Known;
+}

@@ -42,12 +42,15 @@ const cable = z.object({
   path: text,
 });
 
+const network = z.object({ devices: z.array(device), cables: z.array(cable) });
+
 const lessonRun = z.object({
   step: z.int().check(z.nonnegative()),
   finished: z.boolean(),
   prediction: textOrNull,
   sent: z.array(z.object({ from: text, to: text })),
   seen: z.array(text),
+  begun: z.optional(network),
 });
 
 const project = z.object({
@@ -59,13 +62,13 @@ const project = z.object({
   updatedAt: date,
   deskSize: z.optional(z.boolean()),
   run: z.optional(lessonRun),
-  devices: z.array(device),
-  cables: z.array(cable),
+  ...network.shape,
 });
 
 /** A project as its file holds it: the model's shape, with each cable's path as text. */
 export type StoredProject = z.infer<typeof project>;
-type StoredDevice = StoredProject['devices'][number];
+export type StoredNetwork = z.infer<typeof network>;
+type StoredDevice = StoredNetwork['devices'][number];
 
 const isName = (name: string, max: number): boolean =>
   name !== '' && (name.length <= max || checkName(name, max).ok);
@@ -80,7 +83,7 @@ const isSoundDevice = ({ kind, name, gridX, gridZ, ports }: StoredDevice): boole
   ports.length === PORT_COUNT[kind];
 
 /** Ids are unique, each cable joins two devices, and ports and cables name each other. */
-const isWiredSoundly = ({ devices, cables }: StoredProject): boolean => {
+const isWiredSoundly = ({ devices, cables }: StoredNetwork): boolean => {
   const portsOf = new Map(devices.map(({ id, ports }) => [id, ports]));
   let plugged = 0;
   for (const { ports } of devices) {
@@ -108,14 +111,17 @@ const counts = z.object({
   cables: atMost((LIMITS.devices * MOST_PORTS) / 2),
 });
 
+const isWhole = (stored: StoredNetwork): boolean =>
+  stored.devices.every(isSoundDevice) && isWiredSoundly(stored);
+
 /** The project that `fields` hold, or `null` if they break the format, a reference or a limit. */
 export const parseProject = (fields: unknown): StoredProject | null => {
   if (!counts.safeParse(fields).success) return null;
   const { data } = project.safeParse(fields);
   return data !== undefined &&
     (data.kind === 'lesson' ? data.lessonId !== null : isName(data.name, LIMITS.projectName)) &&
-    data.devices.every(isSoundDevice) &&
-    isWiredSoundly(data)
+    isWhole(data) &&
+    (!data.run?.begun || isWhole(data.run.begun))
     ? data
     : null;
 };

@@ -1,15 +1,16 @@
 import type { LessonActions } from './lesson-actions';
-import { AT_REST } from './state';
+import { AT_REST, IDLE } from './state';
 import type { Mode, SceneParts } from './state';
 
-import { connect, disconnect } from '~/core/editing/cables';
+import { connect, disconnect, endsOf } from '~/core/editing/cables';
 import { configureDevice, deleteDevice, placeDevice, turnDevice } from '~/core/editing/devices';
 import type { DeviceSettings, PlaneTest } from '~/core/editing/devices';
 import type { EditResult } from '~/core/editing/edit-result';
 import { sendsAlike } from '~/core/lessons/engine';
 import { isFixture } from '~/core/lessons/start';
-import { LIMITS, findDevice } from '~/core/model';
+import { ADDRESS_FIELDS, LIMITS, findDevice } from '~/core/model';
 import type { Network, Placement, PortRef } from '~/core/model';
+import type { Change } from '~/core/repair/change';
 import { closesLoop } from '~/core/simulation/loops';
 
 export interface EditActions {
@@ -23,9 +24,28 @@ export interface EditActions {
   configure: (deviceId: string, settings: DeviceSettings) => void;
   remove: (deviceId: string) => void;
   undo: () => void;
+  /** Restores the network as the lesson's step began, as one edit. */
+  putBack: () => void;
 }
 
 const fromTheStart = (mode: Mode): Mode => ('from' in mode ? { ...mode, from: null } : mode);
+
+/** Whether the edit that gave this network made the change. Any port of a hub or switch will do. */
+const isMade = (change: Change, network: Network): boolean => {
+  if (change.kind === 'unplug') return network.cables.every(({ id }) => id !== change.cableId);
+  if (change.kind === 'address') {
+    const port = findDevice(network, change.deviceId)?.ports[change.port];
+    return ADDRESS_FIELDS.every((field) => port?.[field] === change.value[field]);
+  }
+  const ends = network.cables.slice(-1).flatMap(endsOf);
+  return [change.a, change.b].every(({ deviceId, port }) =>
+    ends.some(
+      (end) =>
+        end.deviceId === deviceId &&
+        (end.port === port || findDevice(network, deviceId)!.kind !== 'router')
+    )
+  );
+};
 
 export const editActions = (
   { get, set, persist, notify }: SceneParts,
@@ -33,30 +53,39 @@ export const editActions = (
 ): EditActions => {
   const isOnPlane: PlaneTest = (cell) => get().session?.isOnPlane(cell) ?? false;
 
-  const replace = (network: Network, history: Network[], keepsSend: boolean): void => {
-    const { network: before, mode, selectedId, send, lesson } = get();
+  /** `isOwn` tells the learner's own edit from a step back. */
+  const replace = (
+    network: Network,
+    history: Network[],
+    { keepsSend = false, isOwn = true }
+  ): void => {
+    const { network: before, mode, selectedId, send, lesson, guide } = get();
+    const isAlike = sendsAlike(before, network);
     set({
       network,
       history,
       preview: null,
       ghost: null,
-      pointedIds: [],
+      guide:
+        isAlike || guide.length === 0 ? guide : isMade(guide[0], network) ? guide.slice(1) : [],
       mode: keepsSend ? mode : fromTheStart(mode),
       selectedId: selectedId !== null && findDevice(network, selectedId) ? selectedId : null,
       send: keepsSend ? send : null,
     });
-    if (lesson) reassess(({ sent }) => ({ sent: sendsAlike(before, network) ? sent : [] }));
+    if (lesson) reassess(({ sent }) => ({ sent: isAlike ? sent : [] }), isOwn ? before : undefined);
     else persist();
   };
 
-  const apply: EditActions['apply'] = (result, { keepsSend } = { keepsSend: false }) => {
-    const { network, history, session, deskSize } = get();
+  const remembering = (): Network[] => [...get().history, get().network].slice(-LIMITS.undo);
+
+  const apply: EditActions['apply'] = (result, options) => {
+    const { network, session, deskSize } = get();
     if (!result.ok) {
       notify(result.refusal.code, result.refusal.values);
       const couldShrink = session?.camera === null && !deskSize;
       if (result.refusal.code === 'offPlane' && couldShrink) set({ deskOffered: true });
     } else if (result.network !== network) {
-      replace(result.network, [...history, network].slice(-LIMITS.undo), keepsSend);
+      replace(result.network, remembering(), options ?? {});
     }
     return result.ok;
   };
@@ -89,7 +118,13 @@ export const editActions = (
       const { history } = get();
       if (history.length === 0) return;
       set(AT_REST);
-      replace(history[history.length - 1], history.slice(0, -1), false);
+      replace(history[history.length - 1], history.slice(0, -1), { isOwn: false });
+    },
+    putBack: () => {
+      const begun = get().lesson?.run.begun;
+      if (!begun) return;
+      set({ ...AT_REST, mode: IDLE });
+      replace(begun, remembering(), { isOwn: false });
     },
   };
 };

@@ -1,3 +1,4 @@
+import { movesFor } from './moves';
 import { startLesson } from '../../../test/support/learner';
 import {
   createRandom,
@@ -5,11 +6,14 @@ import {
   scatteredProject,
   sketch,
 } from '../../../test/support/networks';
+import { readOrders } from '../../../test/support/obey';
+import { t } from '../../../test/support/store-screen';
 
 import { endsOf } from '~/core/editing/cables';
 import { covers, footprintCells, portCell } from '~/core/grid/footprint';
 import { DEVICE_KINDS, findDevice } from '~/core/model';
 import { routeCables } from '~/core/routing/route-cables';
+import { moveText, promptWords } from '~/hooks/scene-words';
 
 jest.useFakeTimers();
 
@@ -136,7 +140,7 @@ test('cables have no staircases, and a clear way has one bend at most', () => {
 test('an edit leaves the cables that it does not affect alone', () => {
   const rig = build(scatteredProject(20, 11, 2));
   const before = rig.state.network.cables;
-  rig.act({ kind: 'place', deviceKind: 'hub' });
+  rig.place('hub');
   const hub = rig.state.network.devices[20];
   const changed = before.filter((cable, i) => rig.state.network.cables[i] !== cable);
   expect(changed).toEqual(before.filter(({ path }) => path.some((cell) => covers(hub, cell))));
@@ -161,7 +165,7 @@ describe('on a small network', () => {
     expect(log.toasts).toEqual(['overlap', 'offPlane']);
   });
 
-  test('the card appears when the dot lands, before the repair is looked for', () => {
+  test('the card appears when the dot lands, with its diagnosis', () => {
     const rig = open();
     const { actions, launch } = rig;
     actions.configure('PC2', { ports: { 0: { ip: '10.0.0.2', mask: null, gateway: null } } });
@@ -169,9 +173,10 @@ describe('on a small network', () => {
     jest.advanceTimersByTime(799);
     expect(rig.state.send.landed).toBe(false);
     jest.advanceTimersByTime(1);
-    expect(rig.state.send).toMatchObject({ landed: true, repair: null });
-    jest.runAllTimers();
-    expect(rig.state.send.repair).toMatchObject([{ deviceId: 'PC2', fields: ['mask'] }]);
+    expect(rig.state.send.landed).toBe(true);
+    expect(rig.state.send.diagnosis.faults).toMatchObject([
+      { changes: [{ deviceId: 'PC2', fields: ['mask'] }] },
+    ]);
   });
 
   test('an edit ends a flight, and a new send replaces it', () => {
@@ -209,8 +214,8 @@ describe('on a small network', () => {
 
   test('a loop is allowed, with a note', () => {
     const rig = open();
-    const { act, actions, log } = rig;
-    act({ kind: 'place', deviceKind: 'hub' });
+    const { actions, log } = rig;
+    rig.place('hub');
     const hub = rig.state.network.devices[3].id;
     actions.join({ deviceId: 'SW1', port: 5 }, { deviceId: hub, port: 0 });
     expect(log.toasts).toEqual([]);
@@ -223,4 +228,32 @@ test('the 201st device is refused', () => {
   const rig = build(scatteredProject(200, 40, 1));
   place(rig, 'hub', { x: 30, z: 30 });
   expect(rig.log.toasts).toEqual(['deviceLimit']);
+});
+
+test('Fix leads through an exchange of two cables, naming each tap', () => {
+  const rig = build(
+    sketch(
+      {
+        PC1: '10.0.0.5/24 10.0.0.1',
+        PC2: '10.0.1.5/24 10.0.1.1',
+        SW1: '',
+        SW2: '',
+        R1: ['10.0.0.1/24', '10.0.1.1/24'],
+      },
+      'PC1-SW1 PC2-SW2 SW1-R1:1 SW2-R1:0'
+    )
+  );
+  const addresses = () => rig.state.network.devices.map(({ ports }) => ports.map(({ ip }) => ip));
+  const before = addresses();
+  rig.send('PC1', 'PC2');
+  rig.actions.goToFix();
+  expect(rig.state.guide).toHaveLength(4);
+  for (let left = 4; left > 0; left--) {
+    expect(promptWords(t, rig.state)).toMatch(/cable .*between .+\. Tap /);
+    for (const move of movesFor(rig.state, rig.state.guide[0])) {
+      for (const [call, ...values] of readOrders(moveText(t, move))) rig.screen[call](...values);
+    }
+  }
+  rig.send('PC1', 'PC2');
+  expect([rig.state.send.result.ok, addresses()]).toEqual([true, before]);
 });

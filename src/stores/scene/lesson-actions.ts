@@ -1,17 +1,17 @@
 import { AT_REST, IDLE, toolOf } from './state';
 import type { SceneParts } from './state';
 
-import { FRESH_RUN, advance, offeredTools } from '~/core/lessons/engine';
+import { FRESH_RUN, assess, offeredTools } from '~/core/lessons/engine';
 import { startingNetwork } from '~/core/lessons/start';
 import type { Answer } from '~/core/lessons/types';
-import type { LessonRun } from '~/core/model';
+import type { LessonRun, Network } from '~/core/model';
 
 export const HINT_LEVELS = 3;
 
 export interface LessonActions {
-  /** Judges the lesson again, after a change to the network or to the run. */
-  reassess: (change?: (run: LessonRun) => Partial<LessonRun>) => void;
-  /** Records a send that was watched to its end. It counts from the next `reassess`. */
+  /** Judges the lesson again. `before` is the network that the learner's own edit has replaced. */
+  reassess: (change?: (run: LessonRun) => Partial<LessonRun>, before?: Network) => void;
+  /** Records a send that was watched to its end. */
   recordSend: (from: string, to: string) => void;
   predict: (answer: Answer) => void;
   /** Records something that the learner has seen. */
@@ -22,15 +22,21 @@ export interface LessonActions {
 }
 
 export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts): LessonActions => {
-  const reassess: LessonActions['reassess'] = (change) => {
+  const reassess: LessonActions['reassess'] = (change, before) => {
     const { lesson, network, mode, overlay } = get();
     if (!lesson) return;
-    const standing = advance(lesson.def, network, { ...lesson.run, ...change?.(lesson.run) });
+    const standing = assess(
+      lesson.def,
+      network,
+      { ...lesson.run, ...change?.(lesson.run) },
+      before
+    );
     const movedOn = standing.run.step !== lesson.run.step;
     const tools = offeredTools(lesson.def, standing);
     const inHand = toolOf(mode);
     const keepsTool = inHand === null || (!movedOn && tools.includes(inHand));
-    const remarks = movedOn || standing.remarks.length > 0 ? standing.remarks : lesson.remarks;
+    const isOutdated = movedOn || standing.astray || standing.remarks.length > 0;
+    const remarks = isOutdated ? standing.remarks : lesson.remarks;
     // A new target starts again below the rung that gives the value away.
     const sameTarget = JSON.stringify(standing.gap?.action) === JSON.stringify(lesson.gap?.action);
     const hintLevel = movedOn ? 0 : sameTarget ? lesson.hintLevel : Math.min(lesson.hintLevel, 2);
@@ -45,16 +51,12 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
 
   return {
     reassess,
-    recordSend: (from, to) => {
-      const { lesson } = get();
-      if (!lesson) return;
-      const others = lesson.run.sent.filter((sent) => sent.from !== from || sent.to !== to);
-      set({ lesson: { ...lesson, run: { ...lesson.run, sent: [...others, { from, to }] } } });
-      persist();
-    },
+    recordSend: (from, to) =>
+      reassess(({ sent }) => ({
+        sent: [...sent.filter((old) => old.from !== from || old.to !== to), { from, to }],
+      })),
     predict: (prediction) => {
       if (get().lesson?.gap?.action.kind !== 'predict') return;
-      set({ send: null });
       reassess(() => ({ prediction, sent: [] }));
     },
     notice: (what) => {
@@ -78,16 +80,18 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
     restart: () => {
       const { lesson } = get();
       if (!lesson) return;
+      const network = startingNetwork(lesson.def);
       set({
         ...AT_REST,
-        network: startingNetwork(lesson.def),
+        network,
         history: [],
+        guide: [],
         mode: IDLE,
         selectedId: null,
         send: null,
-        lesson: { ...lesson, run: FRESH_RUN, remarks: [], hintLevel: 0 },
+        lesson: { ...lesson, remarks: [], hintLevel: 0 },
       });
-      reassess(() => FRESH_RUN);
+      reassess(() => ({ ...FRESH_RUN, begun: network }));
     },
   };
 };

@@ -24,6 +24,8 @@ export type PromptCode =
   | 'turn'
   | 'turnNow'
   | 'predict'
+  | 'readResult'
+  | 'putBack'
   | 'why'
   | 'check'
   | 'finished';
@@ -39,7 +41,7 @@ const take = (tool: Tool): Prompt => ({ code: 'takeTool', tool });
 
 const gapPrompt = ({ code, action }: Gap, { send, selectedId }: SceneState): Prompt => {
   // Naming the tool would give a fault away.
-  if (code === 'broken') return { code: 'mendOrSend' };
+  if (code === 'broken' && action.kind !== 'putBack') return { code: 'mendOrSend' };
   switch (action.kind) {
     case 'place':
       return take(action.deviceKind);
@@ -53,9 +55,9 @@ const gapPrompt = ({ code, action }: Gap, { send, selectedId }: SceneState): Pro
     case 'turn':
       return { code: action.deviceId === selectedId ? 'turnNow' : 'turn' };
     case 'predict':
-      return { code: 'predict' };
-    case 'rethink':
-      return { code: 'idle' };
+      return { code: send ? 'readResult' : 'predict' };
+    case 'putBack':
+      return { code: 'putBack' };
     default:
       return { code: 'openDevice' };
   }

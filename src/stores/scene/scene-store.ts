@@ -11,13 +11,15 @@ import { sendActions } from './send-actions';
 import type { SendActions } from './send-actions';
 import { sessionActions } from './session-actions';
 import type { SessionActions } from './session-actions';
+import { sheetActions } from './sheet-actions';
+import type { SheetActions } from './sheet-actions';
 import { AT_REST, IDLE } from './state';
 import type { SceneServices, SceneState } from './state';
 import { toolActions } from './tool-actions';
 import type { ToolActions } from './tool-actions';
 
 import { findLesson } from '~/core/lessons/course';
-import { FRESH_RUN } from '~/core/lessons/engine';
+import { FRESH_RUN, resume } from '~/core/lessons/engine';
 import { startingNetwork } from '~/core/lessons/start';
 import type { LessonDef } from '~/core/lessons/types';
 import { TOOLS } from '~/core/model';
@@ -26,6 +28,7 @@ import type { Project } from '~/core/model';
 export type SceneActions = LessonActions &
   EditActions &
   SendActions &
+  SheetActions &
   ToolActions &
   DragActions &
   SessionActions;
@@ -51,17 +54,28 @@ export const freshLessonProject = (lesson: LessonDef): Project => {
 
 export const createScene = (project: Project, services: SceneServices): Scene => {
   const def = findLesson(project.lessonId);
-  const run = project.run ?? FRESH_RUN;
+  const network = { devices: project.devices, cables: project.cables };
   const store = createStore<SceneState>(() => ({
     ...AT_REST,
     title: project.name,
-    network: { devices: project.devices, cables: project.cables },
+    network,
     history: [],
+    guide: [],
     mode: IDLE,
     tools: TOOLS,
     selectedId: null,
     send: null,
-    lesson: def ? { def, run, gap: null, remarks: [], hintLevel: 0, checked: false } : null,
+    lesson: def
+      ? {
+          def,
+          run: resume(def, network, project.run ?? FRESH_RUN),
+          gap: null,
+          astray: false,
+          remarks: [],
+          hintLevel: 0,
+          checked: false,
+        }
+      : null,
     showSubnets: def?.showSubnets ?? false,
     session: null,
     tracking: 'starting',
@@ -85,6 +99,7 @@ export const createScene = (project: Project, services: SceneServices): Scene =>
   const lesson = lessonActions(parts);
   const edits = editActions(parts, lesson);
   const sends = sendActions(parts, lesson);
+  const sheet = sheetActions(parts, edits, lesson);
   lesson.reassess();
   return {
     store,
@@ -92,7 +107,8 @@ export const createScene = (project: Project, services: SceneServices): Scene =>
       ...lesson,
       ...edits,
       ...sends,
-      ...toolActions(parts, edits, sends),
+      ...sheet,
+      ...toolActions(parts, edits, sends, sheet),
       ...dragActions(parts, edits),
       ...sessionActions(parts, store.subscribe),
     },

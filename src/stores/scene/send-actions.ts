@@ -3,15 +3,13 @@ import { AT_REST, IDLE } from './state';
 import type { SceneParts, Send } from './state';
 
 import { listDecisions } from '~/core/explaining/decisions';
-import { suggestRepair } from '~/core/repair/suggest-repair';
+import { knownRight } from '~/core/lessons/engine';
+import { diagnose } from '~/core/repair/diagnose';
 import { buildTimeline } from '~/core/simulation/build-timeline';
 import { resultOf } from '~/core/simulation/simulate';
 import type { Playback, Stop, Timeline } from '~/core/simulation/timeline';
 import { traceSend } from '~/core/simulation/trace';
 import type { Trace } from '~/core/simulation/trace';
-
-/** Time for the card to be drawn before the search for a repair takes the thread. */
-const AFTER_CARD_MS = 50;
 
 export interface SendActions {
   send: (from: string, to: string) => void;
@@ -44,15 +42,9 @@ export const sendActions = ({ get, set }: SceneParts, lesson: LessonActions): Se
     return send?.trace === trace;
   };
 
-  const land = (trace: Trace, ok: boolean): void => {
-    if (!update(trace, { landed: true })) return;
-    const { senderId: from, targetId: to } = trace.request;
-    lesson.recordSend(from, to);
-    timer = setTimeout(() => {
-      lesson.reassess();
-      if (ok || get().send?.trace !== trace) return;
-      update(trace, { repair: suggestRepair(get().network, from, to)?.changes ?? [] });
-    }, AFTER_CARD_MS);
+  const land = (trace: Trace): void => {
+    const { senderId, targetId } = trace.request;
+    if (update(trace, { landed: true })) lesson.recordSend(senderId, targetId);
   };
 
   const showDecision = (index: number): void => {
@@ -75,22 +67,22 @@ export const sendActions = ({ get, set }: SceneParts, lesson: LessonActions): Se
   return {
     send: (from, to) => {
       stopTimers();
-      const trace = traceSend(get().network, from, to);
+      const { network, lesson: open } = get();
+      const trace = traceSend(network, from, to);
+      const diagnosis = diagnose(trace, open ? knownRight(open.def, network, open.run) : {});
       const timeline = buildTimeline(trace);
       const result = resultOf(trace);
       const playback = play(timeline, 0, timeline.endMs);
-      const send = { trace, result, playback, landed: false, repair: null, whyAt: null };
-      set({ ...AT_REST, mode: IDLE, selectedId: null, send });
-      if (timeline.durationMs === 0) land(trace, result.ok);
-      else timer = setTimeout(() => land(trace, result.ok), timeline.durationMs);
+      const send = { trace, result, playback, landed: false, diagnosis, whyAt: null };
+      set({ ...AT_REST, mode: IDLE, selectedId: null, guide: [], send });
+      if (timeline.durationMs === 0) land(trace);
+      else timer = setTimeout(() => land(trace), timeline.durationMs);
     },
     dismissResult: () => set({ send: null }),
     openWhy: () => {
       const { send } = get();
       if (!send?.landed) return;
       showDecision(send.result.ok ? 0 : listDecisions(send.trace).length - 1);
-      // The send may not have been judged yet, and the step after it may be the one that asks why.
-      lesson.reassess();
       lesson.notice('why');
     },
     closeWhy: () => {

@@ -2,11 +2,10 @@ import type { StoreApi } from 'zustand/vanilla';
 
 import type { ToastState } from '../toast-store';
 
+import type { TypedAddressing } from '~/core/addressing/typed-address';
 import type { Standing } from '~/core/lessons/engine';
 import type { LessonDef } from '~/core/lessons/types';
 import type {
-  AddressField,
-  Addressing,
   DeviceKind,
   Network,
   Placement,
@@ -15,7 +14,8 @@ import type {
   SimResult,
   Tool,
 } from '~/core/model';
-import type { Change } from '~/core/repair/suggest-repair';
+import type { Change } from '~/core/repair/change';
+import type { Diagnosis } from '~/core/repair/diagnose';
 import type { Playback } from '~/core/simulation/timeline';
 import type { Trace } from '~/core/simulation/trace';
 import type { ArSession, TrackingState } from '~/services/ar/ar-session';
@@ -33,25 +33,27 @@ export const IDLE: Mode = { name: 'idle' };
 export const toolOf = (mode: Mode): Tool | null =>
   mode.name === 'place' ? mode.kind : mode.name === 'idle' ? null : mode.name;
 
-export interface FieldFocus {
+/** A device's sheet, with what has been typed in it. */
+export interface Sheet {
+  name: 'sheet';
+  deviceId: string;
+  /** The port whose fields show. */
   port: number;
-  fields: AddressField[];
-  suggestion: Addressing | null;
+  draft: { name: string; ports: TypedAddressing[] };
+  /** The question whether to drop the draft is open. */
+  discarding: boolean;
 }
 
 /** What lies over the scene. */
-export type Overlay =
-  | { name: 'sheet'; deviceId: string; focus: FieldFocus | null }
-  | { name: 'ports'; deviceId: string }
-  | { name: 'menu' };
+export type Overlay = Sheet | { name: 'ports'; deviceId: string } | { name: 'menu' | 'restart' };
 
 export interface Send {
   trace: Trace;
   result: SimResult;
   playback: Playback;
   landed: boolean;
-  /** The changes that mend a failed send; `null` until looked for, empty where none is small. */
-  repair: Change[] | null;
+  /** `null` where it arrived. */
+  diagnosis: Diagnosis | null;
   /** The decision on show in the Why panel; `null` while that is closed. */
   whyAt: number | null;
 }
@@ -75,8 +77,8 @@ export interface SceneState {
   mode: Mode;
   tools: readonly Tool[];
   selectedId: string | null;
-  /** The devices that a repair's cable would join. */
-  pointedIds: readonly string[];
+  /** What is left of the advice that Fix is leading the learner through. */
+  guide: readonly Change[];
   overlay: Overlay | null;
   send: Send | null;
   lesson: LessonProgress | null;
@@ -102,4 +104,4 @@ export interface SceneParts extends SceneServices {
 }
 
 /** The state in which no gesture or choice is half done. */
-export const AT_REST = { preview: null, ghost: null, overlay: null, pointedIds: [] } as const;
+export const AT_REST = { preview: null, ghost: null, overlay: null } as const;

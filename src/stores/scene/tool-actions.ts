@@ -1,13 +1,14 @@
 import type { EditActions } from './edit-actions';
+import { devicesOf, selectFix } from './selectors';
 import type { SendActions } from './send-actions';
+import type { SheetActions } from './sheet-actions';
 import { AT_REST, IDLE, toolOf } from './state';
-import type { FieldFocus, Mode, SceneParts } from './state';
+import type { Mode, SceneParts } from './state';
 
 import { freePorts } from '~/core/editing/cables';
 import { placementRefusal } from '~/core/editing/devices';
 import { findDevice } from '~/core/model';
 import type { Cell, Device, DeviceKind, Placement, Tool } from '~/core/model';
-import type { Change } from '~/core/repair/suggest-repair';
 
 /** What lies under a tap. */
 export interface Hit {
@@ -25,9 +26,10 @@ export interface ToolActions {
   tap: (hit: Partial<Hit>) => void;
   choosePort: (port: number) => void;
   openMenu: () => void;
+  askRestart: () => void;
   closeOverlay: () => void;
-  /** Takes the learner to the field or the tool that makes this change. */
-  goToFix: (change: Change) => void;
+  /** Takes the learner to the field or the tool that begins the card's advice. */
+  goToFix: () => void;
 }
 
 const modeFor = (tool: Exclude<Tool, 'undo'>): Mode => {
@@ -45,7 +47,8 @@ const placementAt = (kind: DeviceKind, { x, z }: Cell): Placement => ({
 export const toolActions = (
   { get, set, notify }: SceneParts,
   edits: EditActions,
-  { send }: SendActions
+  { send }: SendActions,
+  { openSheet }: SheetActions
 ): ToolActions => {
   /** The ghost moves only when the aim leaves this cell, so a fresh device is not shown as a clash. */
   let aimed: Cell | null = null;
@@ -54,9 +57,6 @@ export const toolActions = (
     aimed = null;
     set({ ...AT_REST, mode, selectedId: null, ...(mode !== IDLE && { send: null }) });
   };
-
-  const openSheet = (deviceId: string, focus: FieldFocus | null = null): void =>
-    set({ selectedId: deviceId, overlay: { name: 'sheet', deviceId, focus } });
 
   const plugIn = (deviceId: string, port: number): void => {
     const { mode } = get();
@@ -119,25 +119,25 @@ export const toolActions = (
       if (mode.name === 'place' && cell) placeAt(mode.kind, cell);
       else if (device) tapDevice(device);
       else if (mode.name === 'delete' && cableId) edits.unplug(cableId);
-      else if (mode.name === 'idle') set({ selectedId: null });
+      else if (mode.name === 'idle') set({ selectedId: null, guide: [] });
     },
     choosePort: (port) => {
       const { overlay } = get();
       if (overlay?.name === 'ports') plugIn(overlay.deviceId, port);
     },
     openMenu: () => set({ overlay: { name: 'menu' } }),
+    askRestart: () => set({ overlay: { name: 'restart' } }),
     closeOverlay: () => set({ overlay: null }),
-    goToFix: (change) => {
-      const { network, lesson, tools } = get();
-      if (change.kind === 'address') {
-        // In a lesson, the value is the last rung of the hints.
-        const suggestion = lesson ? null : change.value;
-        openSheet(change.deviceId, { port: change.port, fields: change.fields, suggestion });
-      } else if (change.kind === 'unplug') {
-        openSheet(network.cables.find(({ id }) => id === change.cableId)!.aDeviceId);
-      } else if (tools.includes('cable')) {
+    goToFix: () => {
+      const guide = selectFix(get())?.changes;
+      if (!guide) return;
+      const [change] = guide;
+      set({ guide });
+      if (change.kind === 'cable') {
         take({ name: 'cable', from: change.a });
-        set({ selectedId: change.a.deviceId, pointedIds: [change.b.deviceId] });
+        set({ selectedId: change.a.deviceId });
+      } else {
+        openSheet(devicesOf(change, get().network)[0]);
       }
     },
   };

@@ -1,0 +1,71 @@
+import { hostOf, subnetsOverlap } from '../addressing/subnet';
+import type { Device, Network } from '../model';
+import type { Answer, Gap, Question, Situation } from './types';
+import { diagnose, findFaults, isSound } from '../repair/diagnose';
+import type { Fault } from '../repair/diagnose';
+import { buildTimeline } from '../simulation/build-timeline';
+import { resultOf, simulate } from '../simulation/simulate';
+import { legsOf, traceSend } from '../simulation/trace';
+import type { Trace } from '../simulation/trace';
+
+const adviceOn = (fault: Fault | undefined): Pick<Gap, 'action' | 'fault'> => ({
+  action: fault?.changes[0] ?? { kind: 'putBack' },
+  fault,
+});
+
+/** Each sender has the mask of the first addressed port that its packet meets. */
+const masksAgree = (trace: Trace): boolean => {
+  const hosts = legsOf(trace).map(({ senderId, path }) => ({
+    own: hostOf(trace.wiring.devices.get(senderId)!.ports[0])!,
+    next: path.find(({ addressing }) => addressing)!,
+  }));
+  const isRouted = hosts.some(({ next }) => next.device.kind === 'router');
+  return (
+    hosts.every(({ own, next }) => own.prefix === hostOf(next.addressing)?.prefix) &&
+    isRouted !== subnetsOverlap(hosts[0].own, hosts[1].own)
+  );
+};
+
+export const reachGap = ({ network, known }: Situation, a: Device, b: Device): Gap | null => {
+  const trace = traceSend(network, a.id, b.id);
+  const diagnosis = diagnose(trace, known);
+  if (diagnosis) {
+    const { cause, faults } = diagnosis;
+    return { code: 'broken', values: { a: a.name, b: b.name }, cause, ...adviceOn(faults[0]) };
+  }
+  if (masksAgree(trace)) return null;
+  const onPath = resultOf(trace).hops;
+  const faults = findFaults(network, known);
+  const fault = faults.find(({ deviceId }) => onPath.includes(deviceId)) ?? faults[0];
+  return { code: 'unsound', values: {}, ...adviceOn(fault) };
+};
+
+export const soundGap = ({ network, known }: Situation, code: Gap['code']): Gap | null =>
+  isSound(network) ? null : { code, values: {}, ...adviceOn(findFaults(network, known)[0]) };
+
+export const sentGap = ({ network, run }: Situation, a: Device, b: Device): Gap | null => {
+  const wasSent = (x: Device, y: Device): boolean =>
+    run.sent.some(({ from, to }) => from === x.id && to === y.id);
+  if (wasSent(a, b) || (wasSent(b, a) && simulate(network, a.id, b.id).ok)) return null;
+  const action = { kind: 'send', from: a.id, to: b.id } as const;
+  return { code: 'notSent', values: { a: a.name, b: b.name }, action };
+};
+
+export const crossesRouter = (network: Network, from: string, to: string): boolean =>
+  traceSend(network, from, to).request.path.some(({ device }) => device.kind === 'router');
+
+/** What a send on this network shows in answer to a prediction's question. */
+export const answerTo = (
+  question: Question,
+  network: Network,
+  from: string,
+  to: string
+): Answer => {
+  if (question === 'route') return crossesRouter(network, from, to) ? 'viaRouter' : 'direct';
+  const trace = traceSend(network, from, to);
+  if (question === 'audience') {
+    return buildTimeline(trace).flights.some(({ copy }) => copy) ? 'everyone' : 'onlyTarget';
+  }
+  const { ok, leg } = resultOf(trace);
+  return ok ? 'delivered' : leg === 'reply' ? 'replyLost' : 'lost';
+};
