@@ -2,6 +2,7 @@ import type { ParseKeys, TFunction } from 'i18next';
 
 import { endsOf } from '~/core/editing/cables';
 import { roleNames } from '~/core/lessons/roles';
+import { CHANGE_CODES } from '~/core/lessons/types';
 import type { Action, Gap } from '~/core/lessons/types';
 import { findDevice } from '~/core/model';
 import type { AddressField, Addressing, Message, Network, PortRef } from '~/core/model';
@@ -99,7 +100,9 @@ export const gapText = (t: TFunction, network: Network, gap: Gap): string => {
 
 /** What has broken a step's premise, and how to mend it. */
 export const astrayText = (t: TFunction, network: Network, gap: Gap): string =>
-  t('lesson.astray', {
-    what: gapText(t, network, gap),
-    how: say(t, `back.${gap.action.kind}` as ParseKeys, actionValues(t, network, gap.action)),
-  });
+  CHANGE_CODES.some((code) => code === gap.code)
+    ? t('lesson.astray', {
+        what: gapText(t, network, gap),
+        how: say(t, `back.${gap.action.kind}` as ParseKeys, actionValues(t, network, gap.action)),
+      })
+    : t('lesson.undone', { gap: gapText(t, network, gap), where: whereText(t, network, gap.action) });

@@ -123,6 +123,23 @@ const onTrack: typeof advance = (lesson, network, run, before) => {
     : null;
 };
 
+/** What has led a step astray, with the move that mends it. */
+const wayBack = (lesson: LessonDef, network: Network, run: LessonRun): Gap => {
+  const changes = changesSince(network, run.begun!);
+  if (!lesson.looksAhead) {
+    // The learner may be half-way through a piece of advice, so the advice goes on.
+    const known = knownRight(lesson, network, run);
+    const gap = firstGap(lesson.steps[run.step].premise, { network, run, known });
+    const isSame = ({ action }: Gap): boolean => JSON.stringify(action) === JSON.stringify(gap?.action);
+    if (gap) return changes.find(isSame) ?? gap;
+  }
+  const culprit = changes.find(
+    ({ action }) => action.kind !== 'putBack' && onTrack(lesson, ...perform(action, network, run))
+  );
+  const [first = { code: 'changed', values: {} } as Gap] = changes;
+  return culprit ?? { ...first, about: first.action, action: { kind: 'putBack' } };
+};
+
 /** Judges the lesson after a change. `before` is given for the learner's own edit, and not for Undo. */
 export const assess = (
   lesson: LessonDef,
@@ -133,16 +150,7 @@ export const assess = (
   if (run.finished) return { run, gap: null, astray: false, remarks: [] };
   const standing = onTrack(lesson, network, run, before);
   if (standing) return standing;
-  const changes = changesSince(network, run.begun!);
-  const culprit = changes.find(
-    ({ action }) => action.kind !== 'putBack' && onTrack(lesson, ...perform(action, network, run))
-  );
-  return {
-    run,
-    gap: culprit ?? { ...changes[0], about: changes[0].action, action: { kind: 'putBack' } },
-    astray: true,
-    remarks: [],
-  };
+  return { run, gap: wayBack(lesson, network, run), astray: true, remarks: [] };
 };
 
 /** A stored run made fit to go on with: at the latest step, up to its own, that its network suits. */

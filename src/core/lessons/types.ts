@@ -103,6 +103,9 @@ export type Action =
   | { kind: 'predict' }
   | { kind: 'putBack' };
 
+/** How a network can differ from the one that its step began with. */
+export const CHANGE_CODES = ['deviceGone', 'deviceAdded', 'cableGone', 'cableAdded', 'valueChanged', 'changed'] as const;
+
 export type GapCode =
   | `needs_${DeviceKind}`
   | 'remove'
@@ -121,11 +124,7 @@ export type GapCode =
   | 'routerUnset'
   | 'unaddressed'
   | 'notSentAcross'
-  | 'deviceGone'
-  | 'deviceAdded'
-  | 'cableGone'
-  | 'cableAdded'
-  | 'valueChanged';
+  | (typeof CHANGE_CODES)[number];
 
 /** What a step lacks, or what has broken its premise, and the next move towards mending that. */
 export interface Gap extends Message<GapCode> {

@@ -126,7 +126,8 @@ const onTable = (state: SceneState, action: Action): Move[] => {
 /** The exact taps that do an action, starting from the screen as it is. */
 export const movesFor = (state: SceneState, action: Action): Move[] => {
   const { overlay, network, mode } = state;
-  const rest = onTable(state, action);
+  const closeWhy: Move[] = typeof state.send?.whyAt === 'number' ? [{ kind: 'close' }] : [];
+  const rest = [...closeWhy, ...onTable(state, action)];
   if (overlay?.name === 'sheet') {
     const inside = inSheet(state, overlay, action);
     if (overlay.discarding)
