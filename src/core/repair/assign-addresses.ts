@@ -65,7 +65,7 @@ export const assignAddresses = (layout: Layout, choice: SubnetChoice, block?: Ho
   };
 
   const owned = new Set<number | null>();
-  const occupied = layout.sides.map((side) => subnets.get(side) ?? null);
+  const occupied = [...subnets.values()];
   for (const port of choice.spare) {
     const { host, segment } = port;
     const crowded = segment.routerPorts.some((other) => other !== port && owned.has(other.ip));
@@ -76,7 +76,11 @@ export const assignAddresses = (layout: Layout, choice: SubnetChoice, block?: Ho
     } else edit(port, null, UNSET);
   }
 
-  const inUse = new Set(layout.survey.interfaces.map(({ ip }) => ip));
+  // Routers are mended first, so only computers still to come hold on to a wrong address.
+  const waiting = new Set(layout.survey.computers);
+  const isHeld = (ip: number): boolean =>
+    [...waiting].some((computer) => computer.ip === ip) ||
+    [...choice.chosen.values()].some(({ routerIp }) => routerIp === ip);
   for (const [side, subnet] of subnets) {
     const option = choice.chosen.get(side)!;
     const port = portInUse(side);
@@ -84,11 +88,15 @@ export const assignAddresses = (layout: Layout, choice: SubnetChoice, block?: Ho
     const kept = new Set([...keepers].map(({ ip }) => ip));
     const named = namedGateways(side.computers).filter((ip) => holds(subnet, ip));
     const isOpen = (ip: number): boolean => !owned.has(ip) && !kept.has(ip);
-    /** Takes the wish if it is open, or else an address that no port or gateway field has. */
+    /** Takes the wish if it is open, or else an address that nobody has or expects a router at. */
     const claim = (member: Interface, wish: number | null): number | null => {
       const ip =
         (holds(subnet, wish) && isOpen(wish) ? wish : null) ??
-        freeAddress(member, subnet, (ip) => isOpen(ip) && !inUse.has(ip) && !named.includes(ip)) ??
+        freeAddress(
+          member,
+          subnet,
+          (ip) => isOpen(ip) && !isHeld(ip) && (!!port || !named.includes(ip))
+        ) ??
         freeAddress(member, subnet, isOpen);
       if (ip !== null) owned.add(ip);
       return ip;
@@ -99,6 +107,7 @@ export const assignAddresses = (layout: Layout, choice: SubnetChoice, block?: Ho
       edit(port, side, stored(routerIp, subnet.prefix, null));
     }
     for (const computer of side.computers) {
+      waiting.delete(computer);
       const keeps = keepers.has(computer) && !owned.has(computer.ip);
       const swapped = routerIp !== null && computer.ip === routerIp;
       const ip = keeps ? computer.ip : claim(computer, swapped ? computer.gateway : null);

@@ -3,7 +3,7 @@ import { clash } from './choose-subnets';
 import type { SubnetChoice } from './choose-subnets';
 import { COST } from './costs';
 import { cheapest, groupBy, present } from './order';
-import { pointsTo } from './sides';
+import { namedGateways, pointsTo } from './sides';
 import type { Layout } from './sides';
 import { holds } from './subnet-options';
 import { membersOf, refOf, subnetKey } from './survey';
@@ -81,6 +81,10 @@ const joinsOf = ({ survey, router, wanted, cutOff, sides }: Layout, lost: Segmen
   const from = [...free, ...present(given.map((port) => farEnd(survey, port)))];
   const own = agreedSubnet(lost);
 
+  const [gateway] = namedGateways(lost.computers);
+  const expected = ports.some(
+    ({ ip, segment }) => ip === gateway && segment.computers.length === 0
+  );
   const targets = new Set([...ports.map(({ segment }) => segment), ...others.slice(0, SHORTLIST)]);
   return [...targets].flatMap((target) => {
     const theirs = agreedSubnet(target);
@@ -95,11 +99,14 @@ const joinsOf = ({ survey, router, wanted, cutOff, sides }: Layout, lost: Segmen
       ? [shortestCable(from, via.slice(0, 1)), shortestCable(to, via.slice(1))]
       : [shortestCable(from, to)];
     if (cables.includes(undefined)) return [];
-    const bypass = populated && sides.length < 2 && lost.computers.length > 1 && !isRelated(target);
+    const secondSide = sides.length < 2 && lost.computers.length > 1 && !isRelated(target);
+    // A router port that waits for these computers is not to be cabled round.
+    const bypass =
+      populated && (secondSide || (expected && namedGateways(target.computers)[0] !== gateway));
     const awaited = direct && ports.some(({ host }) => host);
     return {
       changes: [...given.flatMap((port) => unplug(survey, port)), ...present(cables)],
-      doubt: (bypass ? 2 * COST.newSubnet : 0) + (awaited ? COST.directCable : 0),
+      doubt: (bypass ? COST.roundTheRouter : 0) + (awaited ? COST.directCable : 0),
     };
   });
 };
@@ -114,13 +121,15 @@ export const joins = (layout: Layout): CableMove[] => {
   return [];
 };
 
-/** Two of the router's ports trade cables, where the computers on one point to the other. */
+/** Two of the router's ports trade cables, where half the computers on one point to the other. */
 const exchanges = ({ survey, router }: Layout): CableMove[] => {
   const ports = router ? survey.routers.get(router)! : [];
-  const longsFor = ({ segment }: Interface, other: Interface): boolean =>
-    segment.computers.some(
-      (each) => pointsTo(each, other) || (other.ip !== null && each.gateway === other.ip)
-    );
+  const longsFor = ({ segment, ip }: Interface, other: Interface): boolean =>
+    segment.computers.filter(
+      (each) =>
+        (ip === null || each.gateway !== ip) &&
+        (pointsTo(each, other) || (other.ip !== null && each.gateway === other.ip))
+    ).length >= Math.max(1, segment.computers.length / 2);
   return ports.flatMap((a, i) =>
     ports
       .slice(i + 1)
@@ -166,6 +175,7 @@ const cuts = ({ survey, sides }: Layout, { spare }: SubnetChoice): CableMove[] =
 /** The moves of cables that the addresses hint at. */
 export const rewirings = (layout: Layout, choice: SubnetChoice): CableMove[] => [
   ...exchanges(layout),
-  ...homecomings(layout),
+  // A side that looks empty may only be cut off.
+  ...(layout.cutOff.length === 0 ? homecomings(layout) : []),
   ...cuts(layout, choice),
 ];

@@ -57,6 +57,9 @@ export const chooseSubnets = ({ survey, sides, outlying }: Layout): SubnetChoice
   return {
     chosen: new Map(all.map((side, i) => [side, picks[i]])),
     spare,
-    cost: sum(picks, ({ cost }) => cost) + sum(surplus, clearingCost),
+    // No cable is moved merely to do without a new subnet.
+    cost:
+      sum(picks, ({ cost, subnet }) => cost - (subnet ? 0 : COST.newSubnet)) +
+      sum(surplus, clearingCost),
   };
 };

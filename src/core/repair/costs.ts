@@ -10,6 +10,8 @@ export const COST = {
   gateway: 4,
   /** In place of both fields, where a computer's IP address and gateway have changed places. */
   swap: 6,
+  /** The most for widening one mask on a whole side, where it shuts two or more ports out. */
+  allMasks: 48,
   /** On a tie, a router is believed before a computer. */
   router: 1,
   /** Plugging or unplugging a cable. Exchanging two is cheaper than retyping one port. */
@@ -18,6 +20,8 @@ export const COST = {
   movedComputer: 30,
   /** A cable straight between two computers, where a router is waiting for them. */
   directCable: 100,
+  /** A cable to another side, where a router port is waiting for these computers. */
+  roundTheRouter: 1_000,
 
   // These only choose between explanations, and are too small to cause a change.
   /** A router port that is at neither end of its subnet. */

@@ -11,7 +11,7 @@ import { readLayout } from './sides';
 import type { Layout, Scope } from './sides';
 import { surveyNetwork } from './survey';
 import type { Known, Survey } from './survey';
-import { endsOf } from '../editing/cables';
+import { endsOf, withoutCables } from '../editing/cables';
 import type { Cable, Network } from '../model';
 
 /** The way from a network to the nearest sound one. */
@@ -46,8 +46,10 @@ const cableDifference = (from: Network, to: Network): Pick<Plan, 'removed' | 'ad
   return { removed: only(gone, come, endsKey), added: only(come, gone, endsKey) };
 };
 
-/** Cables in what is cut off, moves cables while that saves more than it costs, then addresses. */
-export const planRepair = (survey: Survey, scope: Scope, known: Known): Plan => {
+type MoveFinder = (draft: Draft) => CableMove[];
+
+/** Moves cables while that saves more than it costs, and cables in what is cut off. */
+const rewire = (survey: Survey, scope: Scope, known: Known, findMoves: MoveFinder): Draft => {
   const draftOf = (rewired: Survey): Draft => {
     const layout = readLayout(rewired, scope);
     const choice = chooseSubnets(layout);
@@ -72,11 +74,25 @@ export const planRepair = (survey: Survey, scope: Scope, known: Known): Plan => 
   // No network needs more rounds than it has ports.
   for (let round = 0; round < survey.interfaces.length; round++) {
     const next =
-      bestOf(draft, joins(draft.layout), Infinity) ??
-      bestOf(draft, rewirings(draft.layout, draft.choice), draft.cost);
+      bestOf(draft, findMoves(draft), draft.cost) ?? bestOf(draft, joins(draft.layout), Infinity);
     if (!next) break;
     draft = next;
   }
-  const { layout, choice, removed, added } = draft;
+  return draft;
+};
+
+/** Settles the cables, and then the addresses. */
+export const planRepair = (survey: Survey, scope: Scope, known: Known): Plan => {
+  const anyMove: MoveFinder = ({ layout, choice }) => rewirings(layout, choice);
+  /** Whether a learner who asks again with the cables pulled out is led somewhere as good. */
+  const survivesUnplugging = ({ removed, choice }: Draft): boolean => {
+    const pulled = withoutCables(survey.network, (cable) => removed.includes(cable));
+    return rewire(surveyNetwork(pulled, known), scope, known, anyMove).choice.cost <= choice.cost;
+  };
+  const best = rewire(survey, scope, known, anyMove);
+  const { layout, choice, removed, added } =
+    best.removed.length === 0 || survivesUnplugging(best)
+      ? best
+      : rewire(survey, scope, known, () => []);
   return { layout, removed, added, edits: assignAddresses(layout, choice, known.block) };
 };

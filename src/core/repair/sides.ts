@@ -107,7 +107,8 @@ export const readLayout = (survey: Survey, scope: Scope): Layout => {
   const parts = survey.segments.flatMap((segment) => {
     const { computers } = segment;
     const ports = servingPorts(segment, router);
-    if (scope && ports.length > 1) return shareOut(ports, computers);
+    const shared = scope && ports.length > 1 ? shareOut(ports, computers) : [];
+    if (shared.length > 1) return shared;
     return computers.length > 0 ? [{ computers, routerPort: ports.at(0) ?? null }] : [];
   });
   const all = parts.map((part): Side => {
@@ -118,11 +119,16 @@ export const readLayout = (survey: Survey, scope: Scope): Layout => {
   const isServed = ({ routerPorts }: Segment): boolean =>
     routerPorts.some(({ device }) => device === router);
   const sides = all.filter(({ computers: [{ segment }] }) => isServed(segment));
+  // One segment needs no router, unless a port of it has that segment's subnet.
+  const isAwaited = ({ computers }: Segment): boolean =>
+    router !== null &&
+    survey.routers.get(router)!.some((port) => computers.some((each) => pointsTo(each, port)));
+  const needsJoining = wanted.length > 1 || (!scope && wanted.some(isAwaited));
   return {
     survey,
     router,
     wanted,
-    cutOff: wanted.length > 1 ? wanted.filter((segment) => !isServed(segment)) : [],
+    cutOff: needsJoining ? wanted.filter((segment) => !isServed(segment)) : [],
     sides,
     outlying: all.filter((side) => !sides.includes(side)),
   };

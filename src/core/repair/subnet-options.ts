@@ -1,5 +1,5 @@
 import { COST } from './costs';
-import { byVotes, cheapest, present, sum } from './order';
+import { byVotes, cheapest, groupBy, present, sum } from './order';
 import { namedGateways } from './sides';
 import type { Side } from './sides';
 import { isRouterPort, subnetKey } from './survey';
@@ -52,6 +52,7 @@ export const gatewayMustChange = (
 ): boolean => {
   if (side.routed) return gateway === null || gateway !== routerIp;
   if (value.gateway === null) return false;
+  if (gateway !== null && gateway === side.routerPort?.ip && gateway !== routerIp) return true;
   return edited ? !holds(subnet, gateway) : parseIpv4(value.gateway) === null;
 };
 
@@ -87,6 +88,20 @@ const PRIVATE_RANGES: Host[] = [
 const isOversized = (subnet: Host): boolean =>
   PRIVATE_RANGES.some((range) => subnet.prefix < range.prefix && inSubnet(subnet, range.ip));
 
+/** One narrow mask on many ports is one mistake, so this much of their costs is given back. */
+const sharedMaskRebate = (side: Side, subnet: Host): number => {
+  const inside = interfacesOf(side).filter(({ ip }) => holds(subnet, ip));
+  const byMask = groupBy(inside, ({ prefix }) =>
+    prefix && prefix > subnet.prefix ? prefix : null
+  );
+  const narrow = cheapest(byMask, ({ length }) => -length) ?? [];
+  const rebate = narrow.length * (COST.port + COST.mask) - COST.allMasks;
+  if (rebate <= 0) return 0;
+  const parts = groupBy(inside, ({ ip }) => subnetKey({ ip: ip!, prefix: narrow[0].prefix! }));
+  const home = isRouterPort(inside[0]) ? parts[0] : cheapest(parts, ({ length }) => -length)!;
+  return inside.length - home.length > 1 ? rebate : 0;
+};
+
 const priced = (side: Side, subnet: Host | null, routerIp: number | null): SubnetOption => {
   const reading = { subnet, routerIp };
   const prefix = subnet?.prefix ?? USUAL_PREFIX;
@@ -105,7 +120,7 @@ const priced = (side: Side, subnet: Host | null, routerIp: number | null): Subne
     return editCost(computer, own) + (stray ? COST.strayGateway : 0);
   };
 
-  let cost = sum(side.computers, computerCost);
+  let cost = sum(side.computers, computerCost) - (subnet ? sharedMaskRebate(side, subnet) : 0);
   if (prefix !== USUAL_PREFIX) cost += COST.unusualMask;
   if (!subnet) cost += COST.newSubnet;
   else if (isOversized(subnet)) cost += COST.oversizedMask;
@@ -144,7 +159,7 @@ const remasked = (side: Side, ip: number, rivals: readonly Side[]): Host[] => {
   while (snug > 16 && (outsiders(snug) > 0 || !hasRoomFor(side, snug))) snug--;
   return [USUAL_PREFIX, apart, snug]
     .filter((prefix) => prefix >= 8 && prefix <= MAX_PREFIX)
-    .filter((prefix) => outsiders(prefix) <= (own.length > 2 ? 1 : 0))
+    .filter((prefix) => outsiders(prefix) <= (own.length > 3 ? 1 : 0))
     .map((prefix) => ({ ip, prefix }));
 };
 

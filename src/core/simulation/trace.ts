@@ -94,7 +94,12 @@ const carry = (
 };
 
 /** One direction, without the checks that concern the whole send. */
-export const traceLeg = (wiring: Wiring, leg: Leg, senderId: string, targetId: string): LegTrace => {
+export const traceLeg = (
+  wiring: Wiring,
+  leg: Leg,
+  senderId: string,
+  targetId: string
+): LegTrace => {
   const host = hostOf(computerPort(wiring.devices.get(senderId)));
   const outcome: Pick<LegTrace, 'path' | 'reason'> = host
     ? carry(wiring, senderId, host, targetId)
