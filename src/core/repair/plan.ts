@@ -72,7 +72,7 @@ const rewire = (survey: Survey, scope: Scope, known: Known, findMoves: MoveFinde
 
   let draft = draftOf(survey);
   // No network needs more rounds than it has ports.
-  for (let round = 0; round < survey.interfaces.length; round++) {
+  for (let round = 0; !known.cables && round < survey.interfaces.length; round++) {
     const next =
       bestOf(draft, findMoves(draft), draft.cost) ?? bestOf(draft, joins(draft.layout), Infinity);
     if (!next) break;

@@ -13,6 +13,8 @@ export interface Known {
   ports?: readonly PortRef[];
   /** Where new subnets must come from, in equal parts. */
   block?: Host;
+  /** The cabling is right, so only addresses change. */
+  cables?: boolean;
 }
 
 /** A port that can hold an address: a computer's, or one of a router's. */
