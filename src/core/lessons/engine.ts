@@ -130,7 +130,8 @@ const wayBack = (lesson: LessonDef, network: Network, run: LessonRun): Gap => {
     // The learner may be half-way through a piece of advice, so the advice goes on.
     const known = knownRight(lesson, network, run);
     const gap = firstGap(lesson.steps[run.step].premise, { network, run, known });
-    const isSame = ({ action }: Gap): boolean => JSON.stringify(action) === JSON.stringify(gap?.action);
+    const isSame = ({ action }: Gap): boolean =>
+      JSON.stringify(action) === JSON.stringify(gap?.action);
     if (gap) return changes.find(isSame) ?? gap;
   }
   const culprit = changes.find(

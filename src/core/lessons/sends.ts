@@ -31,7 +31,9 @@ export const reachGap = ({ network, known }: Situation, a: Device, b: Device): G
   const diagnosis = diagnose(trace, known);
   if (diagnosis) {
     const { cause, faults } = diagnosis;
-    return { code: 'broken', values: { a: a.name, b: b.name }, cause, ...adviceOn(faults[0]) };
+    // Where no small repair exists, the hints take the long way.
+    const fault = faults[0] ?? findFaults(network, known)[0];
+    return { code: 'broken', values: { a: a.name, b: b.name }, cause, ...adviceOn(fault) };
   }
   if (masksAgree(trace)) return null;
   const onPath = resultOf(trace).hops;

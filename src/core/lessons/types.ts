@@ -104,7 +104,14 @@ export type Action =
   | { kind: 'putBack' };
 
 /** How a network can differ from the one that its step began with. */
-export const CHANGE_CODES = ['deviceGone', 'deviceAdded', 'cableGone', 'cableAdded', 'valueChanged', 'changed'] as const;
+export const CHANGE_CODES = [
+  'deviceGone',
+  'deviceAdded',
+  'cableGone',
+  'cableAdded',
+  'valueChanged',
+  'changed',
+] as const;
 
 export type GapCode =
   | `needs_${DeviceKind}`

@@ -28,7 +28,12 @@ const said = ({ screen }) => screen.words().instruction;
 
 test.each([
   ['router', 'predict', set('R1', '192.168.1.10/24'), /^R1, port 0 has changed: .* 192.168.1.1\.$/],
-  ['mask', 'narrow', set('PC1', '192.168.1.10/26 192.168.1.1'), /^PC1 has changed: set it back to Gateway not set/],
+  [
+    'mask',
+    'narrow',
+    set('PC1', '192.168.1.10/26 192.168.1.1'),
+    /^PC1 has changed: set it back to Gateway not set/,
+  ],
   ['islands', 'predict', set('PC3', '192.168.2.30/24'), /^PC3 has changed: .* 192.168.1.30\.$/],
   ['addresses', 'predict', set('PC1', ''), /^PC1 has changed/],
   ['mask', 'predict', undo(1), /^PC1 has changed: .* 255.255.255.192\.$/],
@@ -39,7 +44,12 @@ test.each([
   ['switch', 'place', undo(1), /^HUB1 is in this lesson's way: delete it/],
   ['wayBack', 'mendAgain', set('R1', '10.0.0.254/24', 1), /^R1, port 1 has changed/],
   ['repairShop', 'third', set('R1', '10.0.0.254/24', 1), /^R1, port 1 has changed/],
-  ['router', 'near', set('PC1', '192.168.1.10/24 192.168.1.9'), /^PC1 has changed: set it back to Gateway not set/],
+  [
+    'router',
+    'near',
+    set('PC1', '192.168.1.10/24 192.168.1.9'),
+    /^PC1 has changed: set it back to Gateway not set/,
+  ],
 ])('%s, %s: detour %# stays, says what changed, and can be put back', (id, step, detour, words) => {
   const learner = at(id, step);
   const { network } = learner.state;

@@ -27,7 +27,7 @@ export const selectFix = ({ send, lesson }: SceneState): Fault | null => {
     if (action?.kind === 'address') return `${action.deviceId} ${action.port}`;
     return action && devicesOf(action, send.trace.network).slice().sort().join() + action.kind;
   });
-  return offered === needed && !lesson.astray ? fault : null;
+  return offered === needed ? fault : null;
 };
 
 /** The devices that a move concerns. */
