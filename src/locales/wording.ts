@@ -105,4 +105,7 @@ export const astrayText = (t: TFunction, network: Network, gap: Gap): string =>
         what: gapText(t, network, gap),
         how: say(t, `back.${gap.action.kind}` as ParseKeys, actionValues(t, network, gap.action)),
       })
-    : t('lesson.undone', { gap: gapText(t, network, gap), where: whereText(t, network, gap.action) });
+    : t('lesson.undone', {
+        gap: gapText(t, network, gap),
+        where: whereText(t, network, gap.action),
+      });
