@@ -12,7 +12,12 @@ import type { ScreenPoint, Viewport } from '~/core/viewpoint';
 import { createStage } from '~/scene/stage';
 import type { SceneContent, Stage, StageOptions } from '~/scene/types';
 import type { ArSession } from '~/services/ar/ar-session';
-import { selectHintedIds, selectPatches } from '~/stores/scene/selectors';
+import {
+  selectGhost,
+  selectHintedIds,
+  selectPatches,
+  selectShownNetwork,
+} from '~/stores/scene/selectors';
 import type { SceneState } from '~/stores/scene/state';
 
 export interface RunningStage {
@@ -32,8 +37,8 @@ export const reticlePoint = ({ width, height, top, bottom }: Viewport): ScreenPo
 const contentOf = (state: SceneState, last?: SceneContent): SceneContent => {
   const hintedIds = selectHintedIds(state);
   return {
-    network: state.preview ?? state.network,
-    ghost: state.ghost,
+    network: selectShownNetwork(state),
+    ghost: selectGhost(state),
     selectedId: state.selectedId,
     hintedIds: last && shallow(last.hintedIds, hintedIds) ? last.hintedIds : hintedIds,
     patches: selectPatches(state),

@@ -1,4 +1,4 @@
-import { traceCables } from './cables/trace-cables';
+import { layCables } from './cables/lay-cables';
 import { packetMarks, playbackTime, restingPoint, showsOutcome } from './packet-marks';
 import { createRandom, sketch } from '../../test/support/networks';
 import { injectFault, soundProject } from '../../test/support/sound-networks';
@@ -14,9 +14,9 @@ const network = sketch(
   'PC1-H1 PC2-H1 H1-PC3'
 );
 const timeline = buildTimeline(traceSend(network, 'PC1', 'PC2'));
-const traces = traceCables(network);
+const runs = layCables(network);
 const marksAt = (timeMs, heading = 0) =>
-  packetMarks({ timeline, toMs: timeMs + heading }, network, traces, timeMs);
+  packetMarks({ timeline, toMs: timeMs + heading }, network, runs, timeMs);
 const at = (id) => restingPoint(findDevice(network, id)).map((value) => expect.closeTo(value));
 
 test('the packet rests at a device after each hop, whichever way its cable was laid', () => {
@@ -35,7 +35,7 @@ test("at every decision its leg's dot is at its device, and only the last shows 
     const random = createRandom(seed);
     const { project } = injectFault(soundProject(7, seed), random);
     const [a, b] = random.shuffle(project.devices.filter(({ kind }) => kind === 'computer'));
-    const cables = traceCables(project);
+    const cables = layCables(project);
     for (const sent of [traceSend(project, a.id, b.id), traceSend(project, b.id, a.id)]) {
       const decisions = listDecisions(sent);
       const shown = decisions.map((stop) => {
@@ -62,7 +62,7 @@ test("at every decision its leg's dot is at its device, and only the last shows 
 
 test('halfway through a hop the packet is on the drawn cable', () => {
   const [packet] = marksAt(HOP_MS / 2);
-  const { line } = traces.get(network.cables[0].id);
+  const { line } = runs.get(network.cables[0].id);
   const distance = (a, b) => Math.hypot(...a.map((value, axis) => value - b[axis]));
   const detours = line
     .slice(1)

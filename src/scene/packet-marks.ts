@@ -1,4 +1,4 @@
-import type { Trace, Traces } from './cables/trace-cables';
+import type { CableRun, CableRuns } from './cables/lay-cables';
 import { DIMENSIONS, poseOf, toCells } from './models/dimensions';
 import type { Point } from './models/dimensions';
 
@@ -35,9 +35,9 @@ interface Course {
   distances: number[];
 }
 
-const courses = new WeakMap<Trace['line'], Course>();
+const courses = new WeakMap<CableRun['line'], Course>();
 
-const courseOf = ({ line, a, b }: Trace): Course => {
+const courseOf = ({ line, a, b }: CableRun): Course => {
   const known = courses.get(line);
   if (known) return known;
   const points = [restingPoint(a.device), ...line, restingPoint(b.device)];
@@ -51,10 +51,10 @@ const courseOf = ({ line, a, b }: Trace): Course => {
   return { points, distances };
 };
 
-const flightPoint = (flight: Flight, trace: Trace, timeMs: number): Point => {
-  const { points, distances } = courseOf(trace);
+const flightPoint = (flight: Flight, run: CableRun, timeMs: number): Point => {
+  const { points, distances } = courseOf(run);
   const progress = Math.min(1, Math.max(0, (timeMs - flight.startMs) / HOP_MS));
-  const share = flight.fromId === trace.cable.aDeviceId ? progress : 1 - progress;
+  const share = flight.fromId === run.cable.aDeviceId ? progress : 1 - progress;
   const distance = share * distances[distances.length - 1];
   let next = 1;
   while (next < points.length - 1 && distances[next] < distance) next++;
@@ -75,7 +75,7 @@ export const showsOutcome = ({ timeline, stop }: Playback, timeMs: number): bool
 export const packetMarks = (
   playback: Playback,
   network: Network,
-  traces: Traces,
+  runs: CableRuns,
   timeMs: number
 ): PacketMark[] => {
   const { timeline, toMs, stop } = playback;
@@ -85,8 +85,8 @@ export const packetMarks = (
     // Between two hops the packet still belongs to the one that it has just made.
     const started = timeMs > flight.startMs;
     if (!flight.copy && (started || !main)) main = flight;
-    const trace = flight.copy && started && traces.get(flight.cableId);
-    if (!trace) continue;
+    const run = flight.copy && started && runs.get(flight.cableId);
+    if (!run) continue;
     const landsMs = flight.startMs + HOP_MS;
     const goneMs = flight.dropped ? Math.min(landsMs + FADE_MS, timeline.endMs) : landsMs;
     if (timeMs > goneMs || (timeMs === goneMs && (flight.dropped || timeMs >= timeline.endMs))) {
@@ -96,7 +96,7 @@ export const packetMarks = (
     marks.push({
       kind: dropped ? 'dropped' : 'copy',
       leg: flight.leg,
-      at: flightPoint(flight, trace, timeMs),
+      at: flightPoint(flight, run, timeMs),
       strength: dropped ? Math.min(1, (2 * (goneMs - timeMs)) / (goneMs - landsMs)) : 1,
     });
   }
@@ -110,13 +110,13 @@ export const packetMarks = (
     return marks;
   }
 
-  const trace = main && !ended && traces.get(main.cableId);
-  if (!main || !trace) return marks;
+  const run = main && !ended && runs.get(main.cableId);
+  if (!main || !run) return marks;
   for (let spark = heading ? TRAIL_SPARKS : 0; spark >= 0; spark--) {
     marks.push({
       kind: spark === 0 ? 'packet' : 'trail',
       leg: main.leg,
-      at: flightPoint(main, trace, timeMs - heading * spark * TRAIL_STEP_MS),
+      at: flightPoint(main, run, timeMs - heading * spark * TRAIL_STEP_MS),
       strength: 1 - spark / (TRAIL_SPARKS + 1),
     });
   }

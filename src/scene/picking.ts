@@ -1,27 +1,19 @@
-import { Box3, Matrix4, Ray, Vector3 } from 'three';
+import { Box3, Vector3 } from 'three';
 
-import type { Traces } from './cables/trace-cables';
-import { project, projectSegment } from './lens';
-import type { Lens } from './lens';
+import type { CableRuns } from './cables/lay-cables';
 import { footprintVolume, modelVolume } from './models/dimensions';
 import type { Volume } from './models/dimensions';
+import { project, projectSegment } from './projector';
+import type { Projector } from './projector';
 
 import type { Device } from '~/core/model';
 import type { ScreenPoint } from '~/core/viewpoint';
+import { rayThrough } from '~/utils/projection';
 
 /** Half of a 44-point touch target. */
 const FINGERTIP = 22;
 /** The height in cells up to which a whole footprint counts as its device. */
 const FOOTPRINT_HEIGHT = 0.12;
-
-const rayThrough = (lens: Lens, point: ScreenPoint): Ray => {
-  const clipToCells = new Matrix4().copy(lens.cellsToClip).invert();
-  const x = point.x * lens.pointSize.x - 1;
-  const y = 1 - point.y * lens.pointSize.y;
-  const near = new Vector3(x, y, -1).applyMatrix4(clipToCells);
-  const far = new Vector3(x, y, 0.9).applyMatrix4(clipToCells);
-  return new Ray(near, far.sub(near).normalize());
-};
 
 /** The item with the least distance below `limit`. */
 const nearest = <T>(items: Iterable<T>, limit: number, measure: (item: T) => number): T | null => {
@@ -34,32 +26,50 @@ const nearest = <T>(items: Iterable<T>, limit: number, measure: (item: T) => num
   return best;
 };
 
-/** The nearest model under the point; failing that a footprint, then a model within a fingertip. */
-export const pickDevice = (
-  lens: Lens,
+/** The device whose volume is the first that the ray under a point meets. */
+const firstHit = (
+  projector: Projector,
   devices: readonly Device[],
-  point: ScreenPoint
-): string | null => {
-  if (!lens.anchored) return null;
-  const ray = rayThrough(lens, point);
+  point: ScreenPoint,
+  volumeOf: (device: Device) => Volume
+): Device | null => {
+  if (!projector.anchored) return null;
+  const ray = rayThrough(projector.cellsToClip, projector.viewport, point);
   const box = new Box3();
   const hit = new Vector3();
-  const alongRay = ({ x, z, halfX, halfZ, height }: Volume): number => {
+  return nearest(devices, Infinity, (device) => {
+    const { x, z, halfX, halfZ, height } = volumeOf(device);
     box.min.set(x - halfX, 0, z - halfZ);
     box.max.set(x + halfX, height, z + halfZ);
     return ray.intersectBox(box, hit) ? hit.distanceTo(ray.origin) : Infinity;
-  };
+  });
+};
+
+export const pickModel = (
+  projector: Projector,
+  devices: readonly Device[],
+  point: ScreenPoint
+): string | null => firstHit(projector, devices, point, modelVolume)?.id ?? null;
+
+/** The nearest model under the point; failing that a footprint, then a model within a fingertip. */
+export const pickDevice = (
+  projector: Projector,
+  devices: readonly Device[],
+  point: ScreenPoint
+): string | null => {
+  if (!projector.anchored) return null;
   const centre = { x: 0, y: 0 };
   const onScreen = ({ x, z, height }: Volume): number =>
-    project(lens, x, height / 2, z, centre)
+    project(projector, x, height / 2, z, centre)
       ? Math.hypot(centre.x - point.x, centre.y - point.y)
       : Infinity;
 
   const device =
-    nearest(devices, Infinity, (each) => alongRay(modelVolume(each))) ??
-    nearest(devices, Infinity, (each) =>
-      alongRay({ ...footprintVolume(each), height: FOOTPRINT_HEIGHT })
-    ) ??
+    firstHit(projector, devices, point, modelVolume) ??
+    firstHit(projector, devices, point, (each) => ({
+      ...footprintVolume(each),
+      height: FOOTPRINT_HEIGHT,
+    })) ??
     nearest(devices, FINGERTIP, (each) => onScreen(modelVolume(each)));
   return device?.id ?? null;
 };
@@ -71,18 +81,22 @@ const distanceToSegment = (point: ScreenPoint, from: ScreenPoint, to: ScreenPoin
   return Math.hypot(x - spanX * share, y - spanY * share);
 };
 
-export const pickCable = (lens: Lens, traces: Traces, point: ScreenPoint): string | null => {
-  if (!lens.anchored) return null;
+export const pickCable = (
+  projector: Projector,
+  runs: CableRuns,
+  point: ScreenPoint
+): string | null => {
+  if (!projector.anchored) return null;
   const from = { x: 0, y: 0 };
   const to = { x: 0, y: 0 };
-  const trace = nearest(traces.values(), FINGERTIP, ({ line }) => {
+  const run = nearest(runs.values(), FINGERTIP, ({ line }) => {
     let least = Infinity;
     for (let index = 1; index < line.length; index++) {
       const [start, end] = [line[index - 1], line[index]];
-      if (!projectSegment(lens, start, end, from, to)) continue;
+      if (!projectSegment(projector, start, end, from, to)) continue;
       least = Math.min(least, distanceToSegment(point, from, to));
     }
     return least;
   });
-  return trace?.cable.id ?? null;
+  return run?.cable.id ?? null;
 };

@@ -5,21 +5,21 @@ import type { Painter } from './gl/painter';
 import { createLabelLayout } from './labels/label-layout';
 import { createHardware } from './layers/hardware';
 import type { Hardware } from './layers/hardware';
-import { aimLens, createLens } from './lens';
-import type { Lens } from './lens';
-import { pickCable, pickDevice } from './picking';
+import { pickCable, pickDevice, pickModel } from './picking';
+import { aimProjector, createProjector } from './projector';
+import type { Projector } from './projector';
+import { createScenery, EMPTY_CONTENT } from './scenery';
 import type { Stage, StageOptions } from './types';
-import { createWorld, EMPTY_CONTENT } from './world';
 
 /** A stage whose devices and cables are drawn by `makeHardware`, which the benchmark replaces. */
 export const createStageWith = (
   options: StageOptions,
-  makeHardware: (lens: Lens) => Hardware
+  makeHardware: (projector: Projector) => Hardware
 ): Stage => {
-  const lens = createLens();
-  const world = createWorld(lens, makeHardware(lens));
+  const projector = createProjector();
+  const scenery = createScenery(projector, makeHardware(projector));
   const labels = createLabelLayout();
-  let { viewport } = lens;
+  let { viewport } = projector;
   // Content is built in the next frame, so several changes between two frames cost one rebuild.
   let wanted = EMPTY_CONTENT;
   let built = EMPTY_CONTENT;
@@ -41,7 +41,7 @@ export const createStageWith = (
   };
 
   const build = (): void => {
-    world.show(wanted, built);
+    scenery.show(wanted, built);
     if (wanted.network !== built.network || wanted.patches !== built.patches) {
       labels.show(wanted.network, wanted.patches);
     }
@@ -55,10 +55,10 @@ export const createStageWith = (
     if (viewpoint && painter && (isStale || !viewpoint.isRepeat)) {
       isStale = false;
       if (wanted !== built) build();
-      aimLens(lens, viewpoint, viewport);
-      const playing = world.update(viewpoint, hasCamera);
+      aimProjector(projector, viewpoint, viewport);
+      const playing = scenery.update(viewpoint, hasCamera);
       painter.paint(viewport, options.pixelRatio());
-      const layout = labels.update(lens, built.selectedId, world.failedId());
+      const layout = labels.update(projector, built.selectedId, scenery.failedId());
       if (playing || labels.isSettling()) requestFrame();
       if (layout) options.onLabels(layout);
       options.onFrame();
@@ -99,7 +99,7 @@ export const createStageWith = (
         painter = createPainter({
           gl,
           cameraTexture,
-          scene: world.scene,
+          scene: scenery.scene,
           onBlanked: requestFrame,
           onLost: () => fail({ code: 'contextLost' }),
         });
@@ -124,8 +124,9 @@ export const createStageWith = (
       requestFrame();
     },
     requestFrame,
-    pickDevice: (point) => pickDevice(lens, built.network.devices, point),
-    pickCable: (point) => pickCable(lens, world.traces(), point),
+    pickDevice: (point) => pickDevice(projector, built.network.devices, point),
+    pickModel: (point) => pickModel(projector, built.network.devices, point),
+    pickCable: (point) => pickCable(projector, scenery.runs(), point),
     dispose: () => {
       disposed = true;
       detach();

@@ -67,6 +67,8 @@ export interface Stage {
   requestFrame: () => void;
   /** The nearest device whose model lies under the point in the last frame. */
   pickDevice: (point: ScreenPoint) => string | null;
+  /** The same, but only where the model itself is hit: nothing near it counts. */
+  pickModel: (point: ScreenPoint) => string | null;
   /** The cable within a fingertip of the point in the last frame. */
   pickCable: (point: ScreenPoint) => string | null;
   dispose: () => void;

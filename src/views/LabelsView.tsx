@@ -11,7 +11,7 @@ import { duplicateAddresses } from '~/core/addressing/duplicates';
 import type { Device } from '~/core/model';
 import type { RunningStage } from '~/hooks/useStage';
 import { forgetTouchTarget } from '~/services/second-tap';
-import { selectPatches } from '~/stores/scene/selectors';
+import { selectIsPlacing, selectPatches } from '~/stores/scene/selectors';
 import { palette } from '~/utils/palette';
 import { fonts, radius } from '~/utils/theme';
 
@@ -53,7 +53,7 @@ export const LabelsView = ({ running }: LabelsViewProps): ReactElement => {
   const { network, patches, placing, anchored } = useSceneState((state) => ({
     network: state.network,
     patches: selectPatches(state),
-    placing: state.mode.name === 'place',
+    placing: selectIsPlacing(state),
     anchored: state.tracking === 'tracking' || state.tracking === 'lost',
   }));
   const { devices } = network;

@@ -17,6 +17,7 @@ import type { RunningStage } from '~/hooks/useStage';
 import type { StageOptions } from '~/scene/types';
 import type { ArSession } from '~/services/ar/ar-session';
 import { claimCanvasInput } from '~/services/canvas-input';
+import { selectIsPlacing } from '~/stores/scene/selectors';
 
 interface LayersProps {
   running: RunningStage;
@@ -65,8 +66,8 @@ interface StageViewProps {
 export const StageView = ({ session, viewport, onFault }: StageViewProps): ReactElement | null => {
   const running = useStage(session, viewport, onFault);
   const aiming = useSceneState(
-    ({ tracking, mode }) =>
-      tracking === 'found' || (tracking === 'tracking' && mode.name === 'place')
+    (state) =>
+      state.tracking === 'found' || (state.tracking === 'tracking' && selectIsPlacing(state))
   );
   return (
     running && (

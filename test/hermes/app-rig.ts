@@ -9,7 +9,7 @@ import { createStage } from '~/scene/stage';
 import { createArCoreSession } from '~/services/ar/arcore-session';
 import { createTableSession } from '~/services/ar/table-session';
 import { createAppStores } from '~/stores/app-stores';
-import { selectHintedIds, selectPatches } from '~/stores/scene/selectors';
+import { selectGhost, selectHintedIds, selectPatches } from '~/stores/scene/selectors';
 
 const LABEL_SIZE = { width: 90, height: 36 };
 
@@ -30,7 +30,8 @@ export const launch = async (files = createMemoryFiles()) => {
 
 /** Does for a stage what `useStage` and the labels' view do. */
 const feed = (stage, state) => {
-  const { network, ghost, selectedId, send } = state;
+  const { network, selectedId, send } = state;
+  const ghost = selectGhost(state);
   const [hintedIds, patches] = [selectHintedIds(state), selectPatches(state)];
   stage.show({ network, ghost, selectedId, hintedIds, patches, playback: send?.playback ?? null });
   const labels = network.devices.map(({ id }) => ({ kind: 'device', id }));

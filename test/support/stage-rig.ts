@@ -4,9 +4,9 @@ import { createStandInGl } from './stand-in-gl';
 
 import { CELL_METRES } from '~/core/viewpoint';
 import type { ScreenPoint, Viewpoint, Viewport } from '~/core/viewpoint';
+import { EMPTY_CONTENT } from '~/scene/scenery';
 import { createStage } from '~/scene/stage';
 import type { SceneContent, Stage, StageOptions } from '~/scene/types';
-import { EMPTY_CONTENT } from '~/scene/world';
 
 export const PHONE: Viewport = { width: 360, height: 640, top: 70, bottom: 110 };
 export const UPRIGHT_IMAGE = [0, 1, 1, 1, 0, 0, 1, 0];

@@ -5,8 +5,8 @@ import type { Batch } from './batch';
 import { glslColour } from './colour';
 import type { Rgb } from './colour';
 import { createMaterial } from './material';
-import type { Lens } from '../lens';
 import type { Volume } from '../models/dimensions';
+import type { Projector } from '../projector';
 
 import { palette } from '~/utils/palette';
 
@@ -22,7 +22,7 @@ export const decal = (
   stripes = 1
 ): number[] => [x, z, halfX, halfZ, colour[0], colour[1], colour[2], style, stripe, stripes];
 
-export const createDecalMaterial = (lens: Lens): RawShaderMaterial =>
+export const createDecalMaterial = (projector: Projector): RawShaderMaterial =>
   createMaterial({
     vertex: `
 uniform mat4 cellsToClip;
@@ -78,7 +78,7 @@ void main() {
     pixel = vec4(colour, max(border, fill) * (1.0 - smoothstep(-blur, blur, outside)));
   }
 }`,
-    uniforms: { cellsToClip: { value: lens.cellsToClip } },
+    uniforms: { cellsToClip: { value: projector.cellsToClip } },
   });
 
 export const createDecalBatch = (material: RawShaderMaterial): Batch =>

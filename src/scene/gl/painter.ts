@@ -71,7 +71,7 @@ export const createPainter = (options: PainterOptions): Painter => {
     : watchCanvas(gl.canvas as HTMLCanvasElement, options);
   const renderer = new WebGLRenderer({ canvas });
   renderer.sortObjects = false;
-  // The shaders take their matrices from the lens, so this camera stays as it is.
+  // The shaders take their matrices from the projector, so this camera stays as it is.
   const camera = new Camera();
   camera.matrixWorldAutoUpdate = false;
 

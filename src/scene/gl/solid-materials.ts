@@ -1,7 +1,7 @@
 import type { RawShaderMaterial } from 'three';
 
 import { createMaterial } from './material';
-import type { Lens } from '../lens';
+import type { Projector } from '../projector';
 
 /** Soft light from above, and a key light from the front left. `paint.a` is the glow. */
 export const SHADE = `
@@ -34,30 +34,30 @@ void main() {
   gl_Position = cellsToClip * vec4(turn(position) + vec3(pose.x, 0.0, pose.y), 1.0);
 }`;
 
-export const createModelMaterial = (lens: Lens): RawShaderMaterial =>
+export const createModelMaterial = (projector: Projector): RawShaderMaterial =>
   createMaterial({
     vertex: modelVertex('', 'vec4(shade(paint, turn(normal)), 1.0)'),
     fragment: FLAT_FRAGMENT,
-    uniforms: { cellsToClip: { value: lens.cellsToClip } },
+    uniforms: { cellsToClip: { value: projector.cellsToClip } },
     solid: true,
   });
 
 /** Translucent and not depth-tested, so a ghost shows through the device that it overlaps. */
-export const createGhostMaterial = (lens: Lens): RawShaderMaterial =>
+export const createGhostMaterial = (projector: Projector): RawShaderMaterial =>
   createMaterial({
     vertex: modelVertex(
       'in vec3 tint;',
       'vec4(shade(vec4(mix(paint.rgb, tint, 0.45), paint.a), turn(normal)), 0.55)'
     ),
     fragment: FLAT_FRAGMENT,
-    uniforms: { cellsToClip: { value: lens.cellsToClip } },
+    uniforms: { cellsToClip: { value: projector.cellsToClip } },
   });
 
 /** A tube's first point and radius, its last point, and its colour and glow. */
 export const TUBE_FIELDS = { head: 4, tail: 3, paint: 4 };
 
 /** Stretches a unit tube, whose `position` is its normal and whose `end` is 0 or 1. */
-export const createTubeMaterial = (lens: Lens): RawShaderMaterial =>
+export const createTubeMaterial = (projector: Projector): RawShaderMaterial =>
   createMaterial({
     vertex: `
 uniform mat4 cellsToClip;
@@ -76,6 +76,6 @@ void main() {
   gl_Position = cellsToClip * vec4(mix(head.xyz, tail, end) + normal * head.w, 1.0);
 }`,
     fragment: FLAT_FRAGMENT,
-    uniforms: { cellsToClip: { value: lens.cellsToClip } },
+    uniforms: { cellsToClip: { value: projector.cellsToClip } },
     solid: true,
   });

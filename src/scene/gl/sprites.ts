@@ -3,8 +3,8 @@ import type { Batch } from './batch';
 import { glslColour } from './colour';
 import type { Rgb } from './colour';
 import { createMaterial } from './material';
-import type { Lens } from '../lens';
 import type { Point } from '../models/dimensions';
+import type { Projector } from '../projector';
 
 import { palette } from '~/utils/palette';
 
@@ -24,7 +24,7 @@ export const sprite = (
 /** A badge (a cross or a tick) hangs this many radii below its point, clear of the label above. */
 export const BADGE_DROP = 0.7;
 
-export const createSpriteBatch = (lens: Lens): Batch =>
+export const createSpriteBatch = (projector: Projector): Batch =>
   createBatch(
     QUAD,
     { place: 4, paint: 4, shape: 1 },
@@ -77,6 +77,9 @@ void main() {
   }
   pixel = vec4(mix(colour.rgb, face, body), colour.a * max(body, 0.85 * halo * halo));
 }`,
-      uniforms: { cellsToClip: { value: lens.cellsToClip }, pointSize: { value: lens.pointSize } },
+      uniforms: {
+        cellsToClip: { value: projector.cellsToClip },
+        pointSize: { value: projector.pointSize },
+      },
     })
   );

@@ -3,7 +3,7 @@ import fc from 'fast-check';
 import { createLabelLayout } from './label-layout';
 import { createRandom, scatteredProject, sketch } from '../../../test/support/networks';
 import { lookAtGrid, onScreen, PHONE } from '../../../test/support/stage-rig';
-import { aimLens, createLens } from '../lens';
+import { aimProjector, createProjector } from '../projector';
 import { LABEL_STRIDE } from '../types';
 
 import { isRelay } from '~/core/model';
@@ -11,7 +11,7 @@ import { subnetPatches } from '~/core/subnet-patches';
 
 const open = (network, patches = []) => {
   const layout = createLabelLayout();
-  const lens = createLens();
+  const projector = createProjector();
   const refs = [
     ...network.devices.map(({ id, kind }) => ({
       kind: 'device',
@@ -25,10 +25,10 @@ const open = (network, patches = []) => {
   let numbers = [];
   /** The labels once they have come to rest. */
   const look = (viewpoint, { selectedId = null, failedId = null, viewport = PHONE } = {}) => {
-    aimLens(lens, viewpoint, viewport);
+    aimProjector(projector, viewpoint, viewport);
     let frames = 0;
     do {
-      numbers = layout.update(lens, selectedId, failedId) ?? numbers;
+      numbers = layout.update(projector, selectedId, failedId) ?? numbers;
       expect(++frames).toBeLessThan(40);
     } while (layout.isSettling());
     return refs.map((ref, index) => {
@@ -36,7 +36,7 @@ const open = (network, patches = []) => {
       return { ...ref, left, top, x, y, order };
     });
   };
-  return { layout, lens, look };
+  return { layout, projector, look };
 };
 
 const overlaps = (labels) => {
@@ -131,9 +131,9 @@ describe('with one computer', () => {
   });
 
   test('nothing is reported while nothing moves', () => {
-    const { layout, lens, look } = open(network);
+    const { layout, projector, look } = open(network);
     look(lookAtGrid());
-    expect(layout.update(lens, null, null)).toBeNull();
+    expect(layout.update(projector, null, null)).toBeNull();
   });
 
   test('it has no label behind the camera or before anchoring', () => {

@@ -3,9 +3,9 @@ import type { Anchor, Label, Obstacle } from './label';
 import { findObstacles } from './obstacles';
 import { placeLabels } from './place-labels';
 import { spreadLabels } from './spread-labels';
-import { project } from '../lens';
-import type { Lens } from '../lens';
 import { DIMENSIONS, poseOf, toCells } from '../models/dimensions';
+import { project } from '../projector';
+import type { Projector } from '../projector';
 import { LABEL_STRIDE } from '../types';
 import type { LabelRef, LabelSize } from '../types';
 
@@ -18,7 +18,11 @@ export interface LabelLayout {
   measure: (label: LabelRef, size: LabelSize) => void;
   show: (network: Network, patches: readonly SubnetPatch[]) => void;
   /** Lays the labels out for a frame. Returns a new array if any moved, or else `null`. */
-  update: (lens: Lens, selectedId: string | null, failedId: string | null) => number[] | null;
+  update: (
+    projector: Projector,
+    selectedId: string | null,
+    failedId: string | null
+  ) => number[] | null;
   /** Whether labels are still on their way, although the camera may have stopped. */
   isSettling: () => boolean;
 }
@@ -85,9 +89,9 @@ const glide = (label: Label, viewWidth: number): void => {
 };
 
 /** A label below its device points at the model's foot, so that the line does not cross it. */
-const pointAtFoot = (label: Label, device: Device, lens: Lens): void => {
+const pointAtFoot = (label: Label, device: Device, projector: Projector): void => {
   const { x, z } = poseOf(device);
-  project(lens, x, 0, z, label);
+  project(projector, x, 0, z, label);
 };
 
 export const createLabelLayout = (): LabelLayout => {
@@ -100,7 +104,7 @@ export const createLabelLayout = (): LabelLayout => {
   let network: Network = { devices: [], cables: [] };
   let patches: readonly SubnetPatch[] = [];
   let numbers: number[] = [];
-  let last = { viewport: null as Lens['viewport'] | null, failedId: null as string | null };
+  let last = { viewport: null as Projector['viewport'] | null, failedId: null as string | null };
   let [changed, listChanged, spreading, settling] = [false, false, true, false];
 
   /** Brings each label's anchor and size up to date. */
@@ -121,18 +125,18 @@ export const createLabelLayout = (): LabelLayout => {
     }
   };
 
-  const spread = (lens: Lens, failedId: string | null, reconsider: boolean): void => {
+  const spread = (projector: Projector, failedId: string | null, reconsider: boolean): void => {
     const readObstacles = (): Obstacle[] => {
       const shown = inView.flatMap(({ kind, id }) => (kind === 'device' && devices.get(id)) || []);
       const failed = failedId === null ? undefined : devices.get(failedId);
-      return findObstacles(lens, network, shown, failed);
+      return findObstacles(projector, network, shown, failed);
     };
-    settling = spreadLabels(inView, readObstacles, lens.viewport.width, reconsider);
+    settling = spreadLabels(inView, readObstacles, projector.viewport.width, reconsider);
     for (const label of inView) {
-      if (label.lagX !== 0 || label.lagY !== 0) glide(label, lens.viewport.width);
+      if (label.lagX !== 0 || label.lagY !== 0) glide(label, projector.viewport.width);
       settling ||= label.lagX !== 0 || label.lagY !== 0;
       const below = label.kind === 'device' && label.top > label.y && devices.get(label.id);
-      if (below) pointAtFoot(label, below, lens);
+      if (below) pointAtFoot(label, below, projector);
     }
   };
 
@@ -159,11 +163,12 @@ export const createLabelLayout = (): LabelLayout => {
     return moved;
   };
 
-  const update: LabelLayout['update'] = (lens, selectedId, failedId) => {
+  const update: LabelLayout['update'] = (projector, selectedId, failedId) => {
     if (changed) bind();
-    const reconsider = changed || lens.viewport !== last.viewport || failedId !== last.failedId;
-    if (reconsider) last = { viewport: lens.viewport, failedId };
-    placeLabels(labels, lens);
+    const reconsider =
+      changed || projector.viewport !== last.viewport || failedId !== last.failedId;
+    if (reconsider) last = { viewport: projector.viewport, failedId };
+    placeLabels(labels, projector);
     sortByDepth(stack);
 
     let deviceCount = 0;
@@ -188,10 +193,10 @@ export const createLabelLayout = (): LabelLayout => {
         if (!label.inView || label.kind !== 'caption') continue;
         if (inView.length < deviceCount + MOST_CAPTIONS) inView.push(label);
       }
-      spread(lens, failedId, reconsider);
+      spread(projector, failedId, reconsider);
     } else if (wasSpreading) {
       labels.forEach(unseat);
-      placeLabels(labels, lens);
+      placeLabels(labels, projector);
     }
 
     const moved = write() || listChanged;

@@ -1,11 +1,11 @@
 import type { Obstacle } from './label';
 import { BADGE_DROP } from '../gl/sprites';
 import { BADGE_RADIUS } from '../layers/packet';
-import { project } from '../lens';
-import type { Lens } from '../lens';
 import { modelVolume } from '../models/dimensions';
 import type { Volume } from '../models/dimensions';
 import { restingPoint } from '../packet-marks';
+import type { Projector } from '../projector';
+import { project } from '../projector';
 
 import type { Device, Network } from '~/core/model';
 
@@ -17,12 +17,12 @@ const MODEL_FILL = 0.95;
 
 const point = { x: 0, y: 0 };
 
-const outline = (lens: Lens, volume: Volume, weight: number): Obstacle | null => {
+const outline = (projector: Projector, volume: Volume, weight: number): Obstacle | null => {
   const box = { left: Infinity, top: Infinity, right: -Infinity, bottom: -Infinity, weight };
   for (let corner = 0; corner < 8; corner++) {
     const x = volume.x + (corner & 1 ? MODEL_FILL : -MODEL_FILL) * volume.halfX;
     const z = volume.z + (corner & 2 ? MODEL_FILL : -MODEL_FILL) * volume.halfZ;
-    if (!project(lens, x, corner & 4 ? volume.height : 0, z, point)) return null;
+    if (!project(projector, x, corner & 4 ? volume.height : 0, z, point)) return null;
     if (point.x < box.left) box.left = point.x;
     if (point.x > box.right) box.right = point.x;
     if (point.y < box.top) box.top = point.y;
@@ -41,17 +41,17 @@ const square = (x: number, y: number, half: number, weight: number): Obstacle =>
 
 /** What labels should leave in sight: the failure badge, the models in view and the cables. */
 export const findObstacles = (
-  lens: Lens,
+  projector: Projector,
   network: Network,
   inView: readonly Device[],
   failed: Device | undefined
 ): Obstacle[] => {
   const obstacles: Obstacle[] = [];
   for (const device of inView) {
-    const box = outline(lens, modelVolume(device), WEIGHTS.model);
+    const box = outline(projector, modelVolume(device), WEIGHTS.model);
     if (box) obstacles.push(box);
   }
-  if (failed && project(lens, ...restingPoint(failed), point)) {
+  if (failed && project(projector, ...restingPoint(failed), point)) {
     const y = point.y + BADGE_RADIUS * BADGE_DROP;
     obstacles.push(square(point.x, y, BADGE_RADIUS + 3, WEIGHTS.badge));
   }
@@ -60,7 +60,7 @@ export const findObstacles = (
   for (const { path } of network.cables) {
     for (let index = 1; index < path.length - 1; index++) {
       const { x, z } = path[index];
-      if (!project(lens, x + 0.5, 0, z + 0.5, point)) continue;
+      if (!project(projector, x + 0.5, 0, z + 0.5, point)) continue;
       obstacles.push(square(point.x, point.y, 10, WEIGHTS.cable));
     }
   }

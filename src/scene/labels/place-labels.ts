@@ -1,7 +1,8 @@
 import { clamp, GAP } from './label';
 import type { Label } from './label';
-import { NEAREST } from '../lens';
-import type { Lens } from '../lens';
+import type { Projector } from '../projector';
+
+import { NEAREST } from '~/utils/projection';
 
 /** Points between a model and its label, which the leader line crosses. */
 const LEADER = 8;
@@ -14,10 +15,10 @@ const MODEL_ALLOWANCE = 40;
  * Projects each label's anchor and puts the label at its seat. This runs for every label in every
  * frame, on an engine without a JIT, so the projection is written out in the loop.
  */
-export const placeLabels = (labels: readonly Label[], lens: Lens): void => {
-  const { width, height, top: freeTop, bottom } = lens.viewport;
+export const placeLabels = (labels: readonly Label[], projector: Projector): void => {
+  const { width, height, top: freeTop, bottom } = projector.viewport;
   const freeBottom = height - bottom;
-  const [xx, yx, , wx, xy, yy, , wy, xz, yz, , wz, x0, y0, , w0] = lens.cellsToClip.elements;
+  const [xx, yx, , wx, xy, yy, , wy, xz, yz, , wz, x0, y0, , w0] = projector.cellsToClip.elements;
   const [halfWidth, halfHeight] = [width / 2, height / 2];
   const [riseX, riseY, riseZ] = [yx, yy, yz].map((slope) => Math.abs(slope) * halfHeight);
 
@@ -26,7 +27,7 @@ export const placeLabels = (labels: readonly Label[], lens: Lens): void => {
     const { anchor } = label;
     const margin = label.inView ? 2 * VIEW_MARGIN : VIEW_MARGIN;
     label.inView = false;
-    if (!anchor || !lens.anchored) continue;
+    if (!anchor || !projector.anchored) continue;
     const { x: cellX, y: cellY, z: cellZ } = anchor;
     const depth = wx * cellX + wy * cellY + wz * cellZ + w0;
     if (depth < NEAREST) continue;

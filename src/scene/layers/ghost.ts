@@ -4,9 +4,9 @@ import { createBatch } from '../gl/batch';
 import { rgb } from '../gl/colour';
 import { createDecalBatch, DECAL, decal } from '../gl/decals';
 import { createGhostMaterial, GHOST_FIELDS } from '../gl/solid-materials';
-import type { Lens } from '../lens';
 import { deviceShape } from '../models/device-shapes';
 import { footprintVolume, poseOf } from '../models/dimensions';
+import type { Projector } from '../projector';
 import type { Ghost } from '../types';
 
 import { DEVICE_KINDS } from '~/core/model';
@@ -21,8 +21,11 @@ export interface GhostLayer {
 const VALID = rgb(scenePalette.valid);
 const INVALID = rgb(palette.dangerBright);
 
-export const createGhostLayer = (lens: Lens, decalMaterial: RawShaderMaterial): GhostLayer => {
-  const material = createGhostMaterial(lens);
+export const createGhostLayer = (
+  projector: Projector,
+  decalMaterial: RawShaderMaterial
+): GhostLayer => {
+  const material = createGhostMaterial(projector);
   const pad = createDecalBatch(decalMaterial);
   const models = DEVICE_KINDS.map((kind) => createBatch(deviceShape(kind), GHOST_FIELDS, material));
   const batches = [pad, ...models];

@@ -2,7 +2,7 @@ import type { Object3D } from 'three';
 
 import type { CableEnd } from '../cables/cable-ends';
 import { CABLE_RADIUS } from '../cables/cable-line';
-import type { Trace, Traces } from '../cables/trace-cables';
+import type { CableRun, CableRuns } from '../cables/lay-cables';
 import { createBatch } from '../gl/batch';
 import type { Shape } from '../gl/batch';
 import { rgb } from '../gl/colour';
@@ -12,10 +12,10 @@ import {
   MODEL_FIELDS,
   TUBE_FIELDS,
 } from '../gl/solid-materials';
-import type { Lens } from '../lens';
 import { deviceShape } from '../models/device-shapes';
 import { DIMENSIONS, PORT_HEIGHT, poseOf, toCells } from '../models/dimensions';
 import type { Point } from '../models/dimensions';
+import type { Projector } from '../projector';
 
 import { DEVICE_KINDS } from '~/core/model';
 import type { Device } from '~/core/model';
@@ -24,7 +24,7 @@ import { scenePalette } from '~/utils/palette';
 /** The devices and their cables. */
 export interface Hardware {
   objects: Object3D[];
-  show: (devices: readonly Device[], traces: Traces) => void;
+  show: (devices: readonly Device[], runs: CableRuns) => void;
 }
 
 const SIDES = 6;
@@ -54,7 +54,7 @@ const PLUG = [...rgb(scenePalette.plug), 0];
 const LIGHT = [...rgb(scenePalette.linkOn), 1];
 
 /** The tubes of one cable with its plugs and link lights, as `TUBE_FIELDS`. */
-export const cableTubes = ({ line, a, b }: Trace): Float32Array => {
+export const cableTubes = ({ line, a, b }: CableRun): Float32Array => {
   const tubes: number[] = [];
   const add = (head: Point, tail: Point, radius: number, paint: number[]): void => {
     tubes.push(head[0], head[1], head[2], radius, tail[0], tail[1], tail[2]);
@@ -76,15 +76,15 @@ export const cableTubes = ({ line, a, b }: Trace): Float32Array => {
 };
 
 /** One draw call for each kind of device, and one for all the cables. */
-export const createHardware = (lens: Lens): Hardware => {
-  const material = createModelMaterial(lens);
+export const createHardware = (projector: Projector): Hardware => {
+  const material = createModelMaterial(projector);
   const models = DEVICE_KINDS.map((kind) => createBatch(deviceShape(kind), MODEL_FIELDS, material));
-  const cables = createBatch(tubeShape(), TUBE_FIELDS, createTubeMaterial(lens));
-  const tubesByLine = new WeakMap<Trace['line'], Float32Array>();
+  const cables = createBatch(tubeShape(), TUBE_FIELDS, createTubeMaterial(projector));
+  const tubesByLine = new WeakMap<CableRun['line'], Float32Array>();
 
   return {
     objects: [...models.map((batch) => batch.mesh), cables.mesh],
-    show: (devices, traces) => {
+    show: (devices, runs) => {
       const poses = DEVICE_KINDS.map((): number[] => []);
       for (const device of devices) {
         const { x, z, cos, sin } = poseOf(device);
@@ -93,9 +93,9 @@ export const createHardware = (lens: Lens): Hardware => {
       models.forEach((batch, kind) => batch.write([poses[kind]]));
 
       const chunks: Float32Array[] = [];
-      traces.forEach((trace) => {
-        let tubes = tubesByLine.get(trace.line);
-        if (!tubes) tubesByLine.set(trace.line, (tubes = cableTubes(trace)));
+      runs.forEach((run) => {
+        let tubes = tubesByLine.get(run.line);
+        if (!tubes) tubesByLine.set(run.line, (tubes = cableTubes(run)));
         chunks.push(tubes);
       });
       cables.write(chunks);

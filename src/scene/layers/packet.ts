@@ -1,13 +1,13 @@
 import type { Mesh, RawShaderMaterial } from 'three';
 
-import type { Traces } from '../cables/trace-cables';
+import type { CableRuns } from '../cables/lay-cables';
 import { rgb } from '../gl/colour';
 import { createDecalBatch, DECAL, decal } from '../gl/decals';
 import { createSpriteBatch, SPRITE, sprite } from '../gl/sprites';
-import type { Lens } from '../lens';
 import { footprintVolume } from '../models/dimensions';
 import { packetMarks, playbackTime, restingPoint, showsOutcome } from '../packet-marks';
 import type { PacketMark } from '../packet-marks';
+import type { Projector } from '../projector';
 
 import { findDevice } from '~/core/model';
 import type { Network } from '~/core/model';
@@ -20,7 +20,7 @@ export interface PacketLayer {
   ring: Mesh;
   /** Drawn over everything. */
   sprites: Mesh;
-  show: (playback: Playback | null, network: Network, traces: Traces) => void;
+  show: (playback: Playback | null, network: Network, runs: CableRuns) => void;
   /** Moves to the present moment. Returns whether there is more to play. */
   advance: () => boolean;
   /** The device that carries the failure badge. */
@@ -56,19 +56,22 @@ const markSprite = ({ kind, leg, at, strength }: PacketMark, badged: boolean): n
   }
 };
 
-export const createPacketLayer = (lens: Lens, decalMaterial: RawShaderMaterial): PacketLayer => {
+export const createPacketLayer = (
+  projector: Projector,
+  decalMaterial: RawShaderMaterial
+): PacketLayer => {
   const ring = createDecalBatch(decalMaterial);
-  const sprites = createSpriteBatch(lens);
-  let playing: { playback: Playback; network: Network; traces: Traces } | null = null;
+  const sprites = createSpriteBatch(projector);
+  let playing: { playback: Playback; network: Network; runs: CableRuns } | null = null;
   let failedId: string | null = null;
 
   const advance = (): boolean => {
     if (!playing) return false;
-    const { playback, network, traces } = playing;
+    const { playback, network, runs } = playing;
     const { timeline, toMs } = playback;
     const timeMs = playbackTime(playback, performance.now());
     const ended = showsOutcome(playback, timeMs);
-    const shown = packetMarks(playback, network, traces, timeMs).map((mark) =>
+    const shown = packetMarks(playback, network, runs, timeMs).map((mark) =>
       markSprite(mark, ended)
     );
 
@@ -86,8 +89,8 @@ export const createPacketLayer = (lens: Lens, decalMaterial: RawShaderMaterial):
   return {
     ring: ring.mesh,
     sprites: sprites.mesh,
-    show: (playback, network, traces) => {
-      playing = playback && { playback, network, traces };
+    show: (playback, network, runs) => {
+      playing = playback && { playback, network, runs };
       failedId = null;
       ring.write([]);
       sprites.write([]);

@@ -4,8 +4,8 @@ import type { Mesh } from 'three';
 import { createMesh, toGeometry } from '../gl/batch';
 import { rgb } from '../gl/colour';
 import { createMaterial } from '../gl/material';
-import type { Lens } from '../lens';
 import { planeShape } from '../models/plane-shape';
+import type { Projector } from '../projector';
 
 import { CELL_METRES } from '~/core/viewpoint';
 import type { Viewpoint } from '~/core/viewpoint';
@@ -73,10 +73,10 @@ interface Slot {
   asTable: boolean;
 }
 
-export const createPlanes = (lens: Lens): Planes => {
+export const createPlanes = (projector: Projector): Planes => {
   const uniforms = {
-    worldToClip: { value: lens.worldToClip },
-    worldToCells: { value: lens.worldToCells },
+    worldToClip: { value: projector.worldToClip },
+    worldToCells: { value: projector.worldToCells },
     anchored: { value: 0 },
     highest: { value: 0 },
     lineColour: { value: TABLE_LINE },
@@ -92,17 +92,17 @@ export const createPlanes = (lens: Lens): Planes => {
 
   const update: Planes['update'] = ({ planes, imageUv }) => {
     const asTable = imageUv === null;
-    uniforms.anchored.value = lens.anchored ? 1 : 0;
+    uniforms.anchored.value = projector.anchored ? 1 : 0;
     uniforms.lineColour.value = asTable ? TABLE_LINE : OVERLAY_LINE;
-    const most = lens.anchored ? MOST_PLANES.anchored : MOST_PLANES.searching;
+    const most = projector.anchored ? MOST_PLANES.anchored : MOST_PLANES.searching;
     const count = Math.min(planes.length, most);
     // Where there are too many, the newest are the ones being looked at.
     const shown = planes.slice(planes.length - count);
     // Until one is chosen, the highest go first and hide those beneath: a table hides the floor.
-    if (!lens.anchored) shown.sort((a, b) => b.toWorld[HEIGHT] - a.toWorld[HEIGHT]);
+    if (!projector.anchored) shown.sort((a, b) => b.toWorld[HEIGHT] - a.toWorld[HEIGHT]);
     uniforms.highest.value = shown[0]?.toWorld[HEIGHT] ?? 0;
-    material.depthTest = !lens.anchored;
-    material.depthWrite = !lens.anchored;
+    material.depthTest = !projector.anchored;
+    material.depthWrite = !projector.anchored;
     while (slots.length < count) {
       const mesh = createMesh(new BufferGeometry(), material);
       slots.push({ mesh, polygon: null, asTable });

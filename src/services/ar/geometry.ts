@@ -3,6 +3,7 @@ import { Matrix4, Ray, Vector3 } from 'three';
 import type { Cell, CellRect } from '~/core/model';
 import { CELL_METRES } from '~/core/viewpoint';
 import type { Matrix, Plane, ScreenPoint, Viewport } from '~/core/viewpoint';
+import { rayThrough, toScreen } from '~/utils/projection';
 
 /** A camera and the size of the view that it fills. */
 export interface Eye {
@@ -26,7 +27,6 @@ const EDGE_TOLERANCE = 1e-5;
 const OVERHEAD = 0.94;
 
 const inverse = new Matrix4();
-const worldRay = new Ray();
 const localRay = new Ray();
 const hit = new Vector3();
 
@@ -38,24 +38,16 @@ export const createEye = (): Eye => ({
 
 export const hasSize = ({ width, height }: Viewport): boolean => width > 0 && height > 0;
 
-/** The ray under a screen point. It is valid until the next call. */
-export const rayThrough = (eye: Eye, point: ScreenPoint): Ray => {
-  const { width, height } = eye.viewport;
-  worldRay.origin.setFromMatrixPosition(eye.cameraToWorld);
-  worldRay.direction
-    .set((2 * point.x) / width - 1, 1 - (2 * point.y) / height, 0)
-    .applyMatrix4(inverse.copy(eye.projection).invert())
-    .transformDirection(eye.cameraToWorld);
-  return worldRay;
-};
+const worldToClip = ({ projection, cameraToWorld }: Eye): Matrix4 =>
+  inverse.copy(cameraToWorld).invert().premultiply(projection);
+
+const rayUnder = (eye: Eye, point: ScreenPoint): Ray =>
+  rayThrough(worldToClip(eye), eye.viewport, point);
 
 /** Where a point in world space is on the screen, or `null` if it is behind the camera. */
-export const project = (eye: Eye, position: Vector3): ScreenPoint | null => {
-  hit.copy(position).applyMatrix4(inverse.copy(eye.cameraToWorld).invert());
-  if (hit.z >= 0) return null;
-  hit.applyMatrix4(eye.projection);
-  const { width, height } = eye.viewport;
-  return { x: ((hit.x + 1) * width) / 2, y: ((1 - hit.y) * height) / 2 };
+export const project = (eye: Eye, { x, y, z }: Vector3): ScreenPoint | null => {
+  const point = { x: 0, y: 0 };
+  return toScreen(worldToClip(eye), eye.viewport, x, y, z, point) ? point : null;
 };
 
 /** Where a ray comes down on y = 0 of a frame, in that frame. It is valid until the next call. */
@@ -84,7 +76,7 @@ export const polygonHolds = (polygon: readonly number[], x: number, z: number): 
 };
 
 export const cellUnder = (eye: Eye, point: ScreenPoint, gridToWorld: Matrix): Cell | null => {
-  const place = landing(rayThrough(eye, point), gridToWorld);
+  const place = landing(rayUnder(eye, point), gridToWorld);
   if (!place) return null;
   // Adding 0 turns -0 into 0.
   return { x: Math.floor(place.x / CELL_METRES) + 0, z: Math.floor(place.z / CELL_METRES) + 0 };
@@ -99,7 +91,7 @@ const yawTowardsUser = (eye: Eye, direction: Vector3): number => {
 
 /** The nearest spot under a point that lies inside a plane's outline and is seen from above. */
 export const spotUnder = (eye: Eye, point: ScreenPoint, planes: readonly Plane[]): Spot | null => {
-  const ray = rayThrough(eye, point);
+  const ray = rayUnder(eye, point);
   let nearest: Spot | null = null;
   let least = Infinity;
   for (const plane of planes) {

@@ -61,3 +61,10 @@ export const selectAnswers = ({ lesson, tracking, send }: SceneState): Answer[] 
   const step = lesson.def.steps[lesson.run.step];
   return step.check === 'predicted' ? step.params.options : null;
 };
+
+export const selectIsPlacing = ({ mode }: SceneState): boolean => mode.name === 'place';
+
+export const selectGhost = ({ ghost }: SceneState): SceneState['ghost'] => ghost;
+
+/** The network as it would be if a dragged device were let go. */
+export const selectShownNetwork = ({ preview, network }: SceneState): Network => preview ?? network;

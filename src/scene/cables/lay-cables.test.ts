@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 
 import { CABLE_RADIUS } from './cable-line';
-import { traceCables } from './trace-cables';
+import { layCables } from './lay-cables';
 import { labProject, scatteredProject } from '../../../test/support/networks';
 import { DIMENSIONS, modelVolume, PORT_HEIGHT, portOffset } from '../models/dimensions';
 
@@ -18,10 +18,10 @@ const segmentsOf = ({ line }) => line.slice(1).map((to, index) => [line[index], 
 
 test('every cable starts and ends in its own port, in the port cell', () => {
   forNetworks((network) => {
-    const traces = traceCables(network);
-    expect(traces.size).toBe(network.cables.length);
+    const runs = layCables(network);
+    expect(runs.size).toBe(network.cables.length);
     const sockets = new Set();
-    for (const { line, a, b } of traces.values()) {
+    for (const { line, a, b } of runs.values()) {
       for (const [{ device, port }, [x, y, z]] of [
         [a, line[0]],
         [b, line.at(-1)],
@@ -31,7 +31,7 @@ test('every cable starts and ends in its own port, in the port cell', () => {
         sockets.add(`${x},${z}`);
       }
     }
-    expect(sockets.size).toBe(2 * traces.size);
+    expect(sockets.size).toBe(2 * runs.size);
   });
 });
 
@@ -44,7 +44,7 @@ test('a device turned by 90° has its ports facing -x and counting up along +z',
     cables: [['R1', 3, 'PC1', 0]],
   });
   network.devices[0].rotation = 90;
-  const [{ line }] = traceCables(routeCables(network)).values();
+  const [{ line }] = layCables(routeCables(network)).values();
   expect(line[0][0]).toBeCloseTo(0.5 - DIMENSIONS.router.face);
   expect(line[0][2]).toBeCloseTo(1 + portOffset('router', 3));
 });
@@ -59,7 +59,7 @@ test('no cable passes through a model', () => {
           Math.abs(x - box.x) < box.halfX - 0.001 &&
           Math.abs(z - box.z) < box.halfZ - 0.001
       );
-    const samples = [...traceCables(network).values()].flatMap(segmentsOf).flatMap(([from, to]) => {
+    const samples = [...layCables(network).values()].flatMap(segmentsOf).flatMap(([from, to]) => {
       const steps = Math.ceil(Math.hypot(to[0] - from[0], to[2] - from[2]) / 0.1) + 1;
       return Array.from({ length: steps }, (_, step) =>
         from.map((value, axis) => value + ((to[axis] - value) * step) / steps)
@@ -71,12 +71,12 @@ test('no cable passes through a model', () => {
 
 test('no two cables lie on top of each other, on the way or round a model', () => {
   forNetworks((network) => {
-    const straights = [...traceCables(network).values()].flatMap((trace) =>
-      segmentsOf(trace).flatMap(([from, to]) => {
+    const straights = [...layCables(network).values()].flatMap((run) =>
+      segmentsOf(run).flatMap(([from, to]) => {
         const axis = Math.abs(from[0] - to[0]) < 1e-9 ? 2 : 0;
         if (from[1] !== to[1] || Math.abs(from[2 - axis] - to[2 - axis]) > 1e-9) return [];
         const [low, high] = [from[axis], to[axis]].sort((a, b) => a - b);
-        return { id: trace.cable.id, axis, low, high, across: from[2 - axis], y: from[1] };
+        return { id: run.cable.id, axis, low, high, across: from[2 - axis], y: from[1] };
       })
     );
     const merged = straights.filter((a) =>
@@ -94,12 +94,12 @@ test('no two cables lie on top of each other, on the way or round a model', () =
 
 test('an edit keeps the lines of the cables that it leaves alone, and agrees with a fresh start', () => {
   const network = scatteredProject(40, 30, 5);
-  const before = traceCables(network);
-  const lines = new Set([...before.values()].map((trace) => trace.line));
+  const before = layCables(network);
+  const lines = new Set([...before.values()].map((run) => run.line));
   const edited = { ...network, cables: network.cables.slice(1) };
-  const after = [...traceCables(edited, before).values()].map((trace) => trace.line);
+  const after = [...layCables(edited, before).values()].map((run) => run.line);
   expect(after.filter((line) => lines.has(line)).length).toBeGreaterThan(after.length / 2);
-  expect(after).toEqual([...traceCables(edited).values()].map((trace) => trace.line));
+  expect(after).toEqual([...layCables(edited).values()].map((run) => run.line));
 });
 
 test('a cable with no path or no device is left out', () => {
@@ -108,5 +108,5 @@ test('a cable with no path or no device is left out', () => {
     { ...cables[0], path: [] },
     { ...cables[1], bDeviceId: 'gone' },
   ];
-  expect(traceCables({ devices, cables: damaged }).size).toBe(0);
+  expect(layCables({ devices, cables: damaged }).size).toBe(0);
 });

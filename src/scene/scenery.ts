@@ -1,7 +1,7 @@
 import { Group, Scene } from 'three';
 
-import { traceCables } from './cables/trace-cables';
-import type { Traces } from './cables/trace-cables';
+import { layCables } from './cables/lay-cables';
+import type { CableRuns } from './cables/lay-cables';
 import { createDecalMaterial } from './gl/decals';
 import { createBackdrop } from './layers/backdrop';
 import { createGhostLayer } from './layers/ghost';
@@ -9,7 +9,7 @@ import type { Hardware } from './layers/hardware';
 import { createMarkings } from './layers/markings';
 import { createPacketLayer } from './layers/packet';
 import { createPlanes } from './layers/planes';
-import type { Lens } from './lens';
+import type { Projector } from './projector';
 import type { SceneContent } from './types';
 
 import { findDevice } from '~/core/model';
@@ -25,24 +25,24 @@ export const EMPTY_CONTENT: SceneContent = {
 };
 
 /** Everything that is drawn. */
-export interface World {
+export interface Scenery {
   scene: Scene;
   /** Rebuilds the layers whose part of the content differs from `before`. */
   show: (content: SceneContent, before: SceneContent) => void;
   /** Prepares a frame. Returns whether a playback needs another. */
   update: (viewpoint: Viewpoint, hasCamera: boolean) => boolean;
-  traces: () => Traces;
+  runs: () => CableRuns;
   failedId: () => string | null;
 }
 
-export const createWorld = (lens: Lens, hardware: Hardware): World => {
-  const decalMaterial = createDecalMaterial(lens);
+export const createScenery = (projector: Projector, hardware: Hardware): Scenery => {
+  const decalMaterial = createDecalMaterial(projector);
   const backdrop = createBackdrop();
-  const planes = createPlanes(lens);
+  const planes = createPlanes(projector);
   const markings = createMarkings(decalMaterial);
-  const ghost = createGhostLayer(lens, decalMaterial);
-  const packet = createPacketLayer(lens, decalMaterial);
-  let traces: Traces = new Map();
+  const ghost = createGhostLayer(projector, decalMaterial);
+  const packet = createPacketLayer(projector, decalMaterial);
+  let runs: CableRuns = new Map();
 
   // In painting order.
   const onGrid = new Group().add(
@@ -55,12 +55,12 @@ export const createWorld = (lens: Lens, hardware: Hardware): World => {
   const scene = new Scene().add(...backdrop.meshes, planes.group, onGrid);
   scene.matrixWorldAutoUpdate = false;
 
-  const show: World['show'] = (content, before) => {
+  const show: Scenery['show'] = (content, before) => {
     const { network, selectedId, hintedIds } = content;
     const edited = network !== before.network;
     if (edited) {
-      traces = traceCables(network, traces);
-      hardware.show(network.devices, traces);
+      runs = layCables(network, runs);
+      hardware.show(network.devices, runs);
       markings.showShadows(network.devices);
     }
     if (edited || selectedId !== before.selectedId || hintedIds !== before.hintedIds) {
@@ -70,7 +70,7 @@ export const createWorld = (lens: Lens, hardware: Hardware): World => {
       );
     }
     if (edited || content.playback !== before.playback) {
-      packet.show(content.playback, network, traces);
+      packet.show(content.playback, network, runs);
     }
     if (content.patches !== before.patches) markings.showTints(content.patches);
     if (content.ghost !== before.ghost) ghost.show(content.ghost);
@@ -82,10 +82,10 @@ export const createWorld = (lens: Lens, hardware: Hardware): World => {
     update: (viewpoint, hasCamera) => {
       backdrop.update(hasCamera ? viewpoint.imageUv : null);
       planes.update(viewpoint);
-      onGrid.visible = lens.anchored;
+      onGrid.visible = projector.anchored;
       return packet.advance();
     },
-    traces: () => traces,
+    runs: () => runs,
     failedId: packet.failedId,
   };
 };

@@ -9,7 +9,7 @@ import { assignLanes, splitRuns } from '~/core/routing/lanes';
 import type { Lane, Run } from '~/core/routing/lanes';
 
 /** A cable as it is drawn. */
-export interface Trace {
+export interface CableRun {
   cable: Cable;
   a: CableEnd;
   b: CableEnd;
@@ -21,11 +21,11 @@ export interface Trace {
 }
 
 /** By cable id. */
-export type Traces = ReadonlyMap<string, Trace>;
+export type CableRuns = ReadonlyMap<string, CableRun>;
 
 const cellKey = (x: number, z: number): number => x * 4096 + z;
 
-const startTrace = (cable: Cable, a: Device, b: Device): Trace | null => {
+const startTrace = (cable: Cable, a: Device, b: Device): CableRun | null => {
   // Within its own devices' footprints a cable follows their tracks instead of its path.
   const { path } = cable;
   let first = 0;
@@ -60,7 +60,7 @@ const bridgeDevices = (runs: readonly Run[], lanes: Lane[], occupied: Set<number
 };
 
 /** Lays every cable out. It takes over `previous`, and keeps the lines that have not moved. */
-export const traceCables = (network: Network, previous: Traces = new Map()): Traces => {
+export const layCables = (network: Network, previous: CableRuns = new Map()): CableRuns => {
   const devices = new Map<string, Device>();
   const occupied = new Set<number>();
   for (const device of network.devices) {
@@ -68,18 +68,18 @@ export const traceCables = (network: Network, previous: Traces = new Map()): Tra
     for (const { x, z } of footprintCells(device)) occupied.add(cellKey(x, z));
   }
 
-  const traces: Trace[] = [];
+  const runs: CableRun[] = [];
   for (const cable of network.cables) {
     const a = devices.get(cable.aDeviceId);
     const b = devices.get(cable.bDeviceId);
     if (!a || !b) continue;
     const old = previous.get(cable.id);
     const unchanged = old?.cable === cable && old.a.device === a && old.b.device === b;
-    const trace = unchanged ? old : startTrace(cable, a, b);
-    if (trace) traces.push(trace);
+    const run = unchanged ? old : startTrace(cable, a, b);
+    if (run) runs.push(run);
   }
 
-  const lanes = assignLanes(traces.map((trace) => trace.runs));
+  const lanes = assignLanes(runs.map((run) => run.runs));
   const endsByDevice = new Map<Device, CableEnd[]>();
   const addEnd = (end: CableEnd, run: Run, lane: Lane): void => {
     meetLane(end, run, laneLine(run, lane));
@@ -87,7 +87,7 @@ export const traceCables = (network: Network, previous: Traces = new Map()): Tra
     if (ends) ends.push(end);
     else endsByDevice.set(end.device, [end]);
   };
-  traces.forEach(({ a, b, runs }, index) => {
+  runs.forEach(({ a, b, runs }, index) => {
     const last = runs.length - 1;
     bridgeDevices(runs, lanes[index], occupied);
     addEnd(a, runs[0], lanes[index][0]);
@@ -98,15 +98,15 @@ export const traceCables = (network: Network, previous: Traces = new Map()): Tra
     else ends[0].track = 0;
   });
 
-  const byId = new Map<string, Trace>();
-  traces.forEach((trace, index) => {
-    const layout = [trace.a.track, trace.b.track];
+  const byId = new Map<string, CableRun>();
+  runs.forEach((run, index) => {
+    const layout = [run.a.track, run.b.track];
     for (const { side, level } of lanes[index]) layout.push(side, level);
-    if (layout.some((value, at) => value !== trace.layout[at])) {
-      trace.layout = layout;
-      trace.line = cableLine(trace.a, trace.b, trace.runs, lanes[index]);
+    if (layout.some((value, at) => value !== run.layout[at])) {
+      run.layout = layout;
+      run.line = cableLine(run.a, run.b, run.runs, lanes[index]);
     }
-    byId.set(trace.cable.id, trace);
+    byId.set(run.cable.id, run);
   });
   return byId;
 };
