@@ -20,6 +20,7 @@ export const createLearner = (page, words = en) => {
       await page.waitForTimeout(Math.max(0, last.at + DOUBLE_TAP.ms - Date.now()));
     }
     await tap();
+    learner.spent.taps++;
     last = { x, y, at: Date.now() };
   };
   const tap = async (control) => {
@@ -36,6 +37,13 @@ export const createLearner = (page, words = en) => {
     label,
     result: page.getByTestId('result'),
     room: BUILD_ROOM,
+    /** What the learner has had to do so far. Entering a field counts as a tap. */
+    spent: { taps: 0, characters: 0 },
+    type: async (input, text) => {
+      learner.spent.taps++;
+      learner.spent.characters += text.length;
+      await input.fill(text);
+    },
     fields: {
       ip: field(words.field.ip),
       mask: field(words.field.mask),
@@ -141,7 +149,8 @@ export const createLearner = (page, words = en) => {
 
     fill: async ({ port, ...values }) => {
       if (port !== undefined) await tap(page.getByRole('dialog').getByRole('tab').nth(port));
-      for (const [name, text] of Object.entries(values)) await learner.fields[name].fill(text);
+      for (const [name, text] of Object.entries(values))
+        await learner.type(learner.fields[name], text);
     },
 
     configure: async (name, ...ports) => {
@@ -166,7 +175,7 @@ export const createLearner = (page, words = en) => {
       learner.room = BUILD_ROOM;
       await learner.tab('build');
       await learner.press(words.build.new);
-      await field(words.build.name).fill(name);
+      await learner.type(field(words.build.name), name);
       await learner.press(words.build.create);
       await expect(page.getByRole('toolbar')).toBeVisible();
     },

@@ -47,7 +47,7 @@ export const Chip = ({
 };
 
 const styles = StyleSheet.create({
-  container: { flex: 1 },
+  container: { flex: 1, minWidth: 44, paddingHorizontal: 2 },
   face: {
     alignSelf: 'stretch',
     alignItems: 'center',

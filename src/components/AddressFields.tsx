@@ -15,11 +15,13 @@ import type { PortForm } from '~/stores/scene/sheet-form';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
-const COMMON_PREFIXES = [8, 16, 24, 26, 30];
+const COMMON_PREFIXES = [24, 25, 26, 27, 28, 29, 30];
 
 interface AddressFieldsProps {
   form: PortForm;
   hasGateway: boolean;
+  /** Shown under the gateway field. */
+  gatewayChip?: ReactNode;
   pointedAt: readonly AddressField[];
   onChange: (field: AddressField, text: string) => void;
   onSubmit: () => void;
@@ -31,6 +33,7 @@ interface AddressFieldsProps {
 export const AddressFields = ({
   form: { fields, check, notes },
   hasGateway,
+  gatewayChip,
   pointedAt,
   onChange,
   onSubmit,
@@ -108,12 +111,13 @@ export const AddressFields = ({
     <View style={styles.container}>
       {renderField('ip')}
       {renderField('mask', maskChips)}
-      {hasGateway && renderField('gateway')}
+      {hasGateway && renderField('gateway', gatewayChip)}
     </View>
   );
 };
 
 const styles = StyleSheet.create({
   container: { gap: space.s },
-  chips: { flexDirection: 'row', gap: 6 },
+  // Wider than the fields, so that seven targets fit the narrowest phone.
+  chips: { flexDirection: 'row', marginHorizontal: -10 },
 });

@@ -25,17 +25,19 @@ const isDevice = (tool: Tool): tool is DeviceKind => !(tool in ICONS);
 interface ToolBarProps {
   enabled: readonly Tool[];
   inHand: Tool | null;
-  /** Leaves out the row of devices where they are all greyed out. */
+  /** One row: without the devices where they are all greyed out, and otherwise without the names. */
   tight: boolean;
   onChoose: (tool: Tool) => void;
 }
 
 export const ToolBar = ({ enabled, inHand, tight, onChoose }: ToolBarProps): ReactElement => {
   const { t } = useTranslation();
+  const isBare = tight && enabled.some(isDevice);
+  const rows = isBare ? [TOOLS] : ROWS.slice(tight ? 1 : 0);
   return (
     <View role="toolbar" style={styles.container}>
-      {ROWS.slice(tight && !enabled.some(isDevice) ? 1 : 0).map((row) => (
-        <View key={row[0]} style={styles.row}>
+      {rows.map((row) => (
+        <View key={row[0]} style={[styles.row, isBare && styles.bareRow]}>
           {row.map((tool) => {
             const active = tool === inHand;
             const color = active ? palette.ink : palette.cyan;
@@ -52,9 +54,11 @@ export const ToolBar = ({ enabled, inHand, tight, onChoose }: ToolBarProps): Rea
                 ) : (
                   <Icon name={ICONS[tool]} color={color} size={22} />
                 )}
-                <AppText variant="small" color={color} centred maxFontSizeMultiplier={1.1}>
-                  {t(`tool.${tool}`)}
-                </AppText>
+                {!isBare && (
+                  <AppText variant="small" color={color} centred maxFontSizeMultiplier={1.1}>
+                    {t(`tool.${tool}`)}
+                  </AppText>
+                )}
               </Tappable>
             );
           })}
@@ -67,6 +71,7 @@ export const ToolBar = ({ enabled, inHand, tight, onChoose }: ToolBarProps): Rea
 const styles = StyleSheet.create({
   container: { gap: space.xs, paddingHorizontal: 6 },
   row: { flexDirection: 'row', gap: space.xs },
-  tool: { flex: 1, borderRadius: radius.control, backgroundColor: palette.inkRaised },
+  bareRow: { gap: 1, marginHorizontal: -5 },
+  tool: { flex: 1, minWidth: 0, borderRadius: radius.control, backgroundColor: palette.inkRaised },
   active: { backgroundColor: palette.cyan },
 });

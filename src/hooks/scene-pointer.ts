@@ -1,8 +1,10 @@
+import { findDevice } from '~/core/model';
 import type { ScreenPoint } from '~/core/viewpoint';
 import type { Stage } from '~/scene/types';
 import type { ArSession } from '~/services/ar/ar-session';
 import { forgetTouchTarget, isStrayTouch } from '~/services/second-tap';
 import type { Scene } from '~/stores/scene/scene-store';
+import { selectInHand, selectIsPlacing } from '~/stores/scene/selectors';
 
 /** How long the ghost stays where a finger left it before it returns to the reticle. */
 const GHOST_HOLD_MS = 1200;
@@ -37,19 +39,29 @@ export const createScenePointer = (
   let pressed: ScreenPoint = { x: 0, y: 0 };
   let twisted = { around: pressed, radians: 0 };
 
+  /** At a model, the aim is its own cell and not the one behind it. */
+  const aimAt = (at: ScreenPoint): void => {
+    const state = store.getState();
+    if (!selectIsPlacing(state)) return;
+    const model = findDevice(state.network, stage.pickModel(at) ?? '');
+    actions.aim(model ? { x: model.gridX, z: model.gridZ } : session.hitTest(at));
+  };
+
   const point = (at: ScreenPoint): void => {
     heldUntil = performance.now() + GHOST_HOLD_MS;
-    if (dragging !== 'device') actions.aim(session.hitTest(at));
+    aimAt(at);
   };
 
   const tap = (at: ScreenPoint): void => {
-    const { tracking, mode } = store.getState();
+    const state = store.getState();
     // On a phone, gestures see a touch that the responder system has held back.
     if (isStrayTouch()) return;
     forgetTouchTarget();
-    if (tracking === 'found') return actions.anchor(at);
-    const cableId = mode.name === 'delete' ? stage.pickCable(at) : null;
-    actions.tap({ cell: session.hitTest(at), deviceId: stage.pickDevice(at), cableId });
+    if (state.tracking === 'found') return actions.anchor(at);
+    const cableId = selectInHand(state) === 'delete' ? stage.pickCable(at) : null;
+    // A free cell beside a device must stay easy to hit, so placing looks only at the model itself.
+    const deviceId = selectIsPlacing(state) ? stage.pickModel(at) : stage.pickDevice(at);
+    actions.tap({ cell: session.hitTest(at), deviceId, cableId });
   };
 
   return {
@@ -67,12 +79,13 @@ export const createScenePointer = (
     beginDrag: () => {
       if (hasTwoFingers) return;
       const cell = session.hitTest(pressed);
-      const deviceId = cell && stage.pickDevice(pressed);
+      const pick = selectIsPlacing(store.getState()) ? stage.pickModel : stage.pickDevice;
+      const deviceId = cell && pick(pressed);
       if (cell && deviceId !== null) {
         dragging = 'device';
         actions.beginDrag(deviceId, cell);
       } else {
-        dragging = store.getState().mode.name === 'place' ? 'ghost' : 'camera';
+        dragging = selectIsPlacing(store.getState()) ? 'ghost' : 'camera';
       }
     },
     drag: (to, dx, dy) => {
@@ -84,7 +97,7 @@ export const createScenePointer = (
     endDrag: (at, completed) => {
       const was = dragging;
       dragging = null;
-      if (was === 'device') actions.endDrag(completed && store.getState().tracking === 'tracking');
+      if (was === 'device') actions.endDrag(completed);
       if (was === 'ghost' && completed) tap(at);
     },
     twist: (around, radians) => {
@@ -99,8 +112,9 @@ export const createScenePointer = (
         actions.turn(deviceId, quarters);
     },
     followReticle: (reticle) => {
-      if (session.camera || dragging || store.getState().mode.name !== 'place') return;
-      if (performance.now() >= heldUntil) actions.aim(session.hitTest(reticle));
+      if (session.camera) return;
+      if (dragging || performance.now() < heldUntil) actions.recheckGhost();
+      else aimAt(reticle);
     },
   };
 };

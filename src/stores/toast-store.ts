@@ -26,6 +26,8 @@ export type ToastMessage = Message<
 
 export interface ToastState {
   message: ToastMessage | null;
+  /** The scene's bottom panel, which a toast stays above; 0 elsewhere. */
+  dockHeight: number;
   show: (code: ToastMessage['code'], values?: Message['values']) => void;
 }
 
@@ -35,6 +37,7 @@ export const createToastStore = (): StoreApi<ToastState> => {
   let timer: ReturnType<typeof setTimeout> | undefined;
   return createStore<ToastState>((set) => ({
     message: null,
+    dockHeight: 0,
     show: (code, values = {}) => {
       clearTimeout(timer);
       timer = setTimeout(() => set({ message: null }), VISIBLE_MS);

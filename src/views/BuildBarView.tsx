@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { AppText } from '~/atoms/AppText';
 import { IconButton } from '~/atoms/IconButton';
+import { OutlineButton } from '~/atoms/OutlineButton';
 import { SceneHeader } from '~/components/SceneHeader';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { palette } from '~/utils/palette';
@@ -21,12 +22,18 @@ export const BuildBarView = ({ onLeave }: BuildBarViewProps): ReactElement => {
   return (
     <SceneHeader
       onLeave={onLeave}
-      onMenu={actions.openMenu}
+      onMenu={() => actions.open('menu')}
       title={
         <AppText variant="strong" role="heading" color={palette.cyan} numberOfLines={2}>
           {title}
         </AppText>
       }>
+      <OutlineButton
+        slim
+        sentence
+        title={t('report.test')}
+        onPress={() => actions.open('report')}
+      />
       <IconButton
         icon={showSubnets ? 'layers' : 'layers-outline'}
         label={t('scene.subnets')}

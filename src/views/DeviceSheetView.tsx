@@ -21,7 +21,7 @@ import type { Device } from '~/core/model';
 import { useFieldScroller } from '~/hooks/useFieldScroller';
 import { useLessonWords } from '~/hooks/useLessonWords';
 import { say } from '~/locales/wording';
-import { selectPointed } from '~/stores/scene/selectors';
+import { selectIsFree, selectPointed } from '~/stores/scene/selectors';
 import { formOf } from '~/stores/scene/sheet-form';
 import type { Sheet } from '~/stores/scene/state';
 import { palette } from '~/utils/palette';
@@ -35,10 +35,11 @@ interface DeviceSheetViewProps {
 export const DeviceSheetView = ({ device, sheet }: DeviceSheetViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
-  const { network, canDelete, canHint, unplugging } = useSceneState((state) => ({
+  const { network, canDelete, canHint, canAdd, unplugging } = useSceneState((state) => ({
     network: state.network,
     canDelete: state.tools.includes('delete'),
     canHint: Boolean(state.lesson?.gap),
+    canAdd: selectIsFree(state) && device.kind === 'computer',
     unplugging: selectPointed(state)?.kind === 'unplug',
   }));
   const form = formOf(network, sheet);
@@ -111,6 +112,15 @@ export const DeviceSheetView = ({ device, sheet }: DeviceSheetViewProps): ReactE
           />
         </View>
         {!cablesFirst && <DeviceCablesView device={device} />}
+        {canAdd && (
+          <OutlineButton
+            slim
+            icon="plus"
+            title={t('scene.addAnother')}
+            disabled={!form.settings}
+            onPress={actions.saveAndAdd}
+          />
+        )}
         <View style={styles.buttons}>
           <OutlineButton
             slim

@@ -27,15 +27,19 @@ interface LessonPanelViewProps {
   onNext: () => void;
   /** Something else needs the room: only the header shows. */
   brief: boolean;
+  /** Why is open. */
+  explaining: boolean;
 }
 
-export const LessonPanelView = ({ onLeave, onNext, brief }: LessonPanelViewProps): ReactElement => {
+export const LessonPanelView = ({
+  onLeave,
+  onNext,
+  brief,
+  explaining,
+}: LessonPanelViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
-  const { lesson, explaining } = useSceneState(({ lesson, send }) => ({
-    lesson: lesson!,
-    explaining: typeof send?.whyAt === 'number',
-  }));
+  const lesson = useSceneState((state) => state.lesson!);
   const words = useLessonWords()!;
   const { instruction, remarks, hint, missing } = words;
   const { def, run, gap, astray } = lesson;
@@ -62,7 +66,7 @@ export const LessonPanelView = ({ onLeave, onNext, brief }: LessonPanelViewProps
 
   return (
     <>
-      <SceneHeader title={title} onLeave={onLeave} onMenu={actions.openMenu}>
+      <SceneHeader title={title} onLeave={onLeave} onMenu={() => actions.open('menu')}>
         {!run.finished && gap && !folded && (
           <IconButton
             icon={hint ? 'lightbulb-on' : 'lightbulb-on-outline'}
@@ -81,63 +85,68 @@ export const LessonPanelView = ({ onLeave, onNext, brief }: LessonPanelViewProps
         )}
       </SceneHeader>
       {!folded && (
-        <ScrollView
-          ref={scroller}
-          persistentScrollbar
-          onContentSizeChange={() => scroller.current?.scrollToEnd({ animated: false })}>
-          <View {...spoken} style={styles.container}>
-            {!hint &&
-              !missing &&
-              remarks.map(({ kind, text }) => (
-                <IconLine key={text} {...REMARK_LOOKS[kind]} text={text} />
-              ))}
-            {astray || (!gap && !run.finished) ? (
-              <IconLine
-                testID="instruction"
-                icon={astray ? 'sign-direction' : 'flag-checkered'}
-                color={astray ? palette.amber : palette.paper}
-                text={instruction}
-              />
-            ) : (
-              <AppText testID="instruction" variant="compact">
-                {instruction}
-              </AppText>
-            )}
-            <LessonNotes words={words} />
-          </View>
-        </ScrollView>
+        <View style={styles.body}>
+          <ScrollView
+            style={styles.main}
+            ref={scroller}
+            persistentScrollbar
+            onContentSizeChange={() =>
+              hint || missing
+                ? scroller.current?.scrollToEnd({ animated: false })
+                : scroller.current?.scrollTo({ y: 0, animated: false })
+            }>
+            <View {...spoken} style={styles.container}>
+              {!hint &&
+                !missing &&
+                remarks.map(({ kind, text }) => (
+                  <IconLine key={text} {...REMARK_LOOKS[kind]} text={text} />
+                ))}
+              {astray || (!gap && !run.finished) ? (
+                <IconLine
+                  testID="instruction"
+                  icon={astray ? 'sign-direction' : 'flag-checkered'}
+                  color={astray ? palette.amber : palette.paper}
+                  text={instruction}
+                />
+              ) : (
+                <AppText testID="instruction" variant="compact">
+                  {instruction}
+                </AppText>
+              )}
+              <LessonNotes words={words} />
+            </View>
+          </ScrollView>
+          {(astray || gap?.action.kind === 'putBack') && (
+            <OutlineButton
+              slim
+              sentence
+              style={styles.putBack}
+              title={t('lesson.putBack')}
+              onPress={actions.putBack}
+            />
+          )}
+        </View>
       )}
       {explaining && !run.finished && (
         <AppText variant="small" color={palette.inkMuted} style={styles.container}>
           {t('lesson.closeWhy')}
         </AppText>
       )}
-      {!folded && (run.finished || astray || gap?.action.kind === 'putBack') && (
+      {!folded && run.finished && (
         <View style={styles.buttons}>
-          {run.finished ? (
-            <>
-              <OutlineButton
-                slim
-                icon="restart"
-                title={t('lesson.replay')}
-                onPress={actions.askRestart}
-              />
-              <OutlineButton
-                slim
-                tone="main"
-                style={styles.main}
-                title={t(nextLesson(def) ? 'lesson.next' : 'lesson.finish')}
-                onPress={onNext}
-              />
-            </>
-          ) : (
-            <OutlineButton
-              slim
-              icon="backup-restore"
-              title={t('lesson.putBack')}
-              onPress={actions.putBack}
-            />
-          )}
+          <OutlineButton
+            slim
+            icon="restart"
+            title={t('lesson.replay')}
+            onPress={() => actions.open('restart')}
+          />
+          <OutlineButton
+            slim
+            tone="main"
+            style={styles.main}
+            title={t(nextLesson(def) ? 'lesson.next' : 'lesson.finish')}
+            onPress={onNext}
+          />
         </View>
       )}
     </>
@@ -148,4 +157,6 @@ const styles = StyleSheet.create({
   container: { gap: space.xs, paddingHorizontal: space.m, paddingBottom: space.s },
   buttons: { flexDirection: 'row', gap: space.s, paddingHorizontal: space.m },
   main: { flex: 1 },
+  body: { flexDirection: 'row', flexShrink: 1 },
+  putBack: { alignSelf: 'flex-start', maxWidth: '40%', marginRight: space.s },
 });

@@ -2,17 +2,18 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { DeviceSheetView } from './DeviceSheetView';
+import { ReportView } from './ReportView';
 import { SceneMenuView } from './SceneMenuView';
 
 import { AskDialog } from '~/components/AskDialog';
 import { OptionPicker } from '~/components/OptionPicker';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
-import { hostOf } from '~/core/addressing/subnet';
+import { formatPort } from '~/core/addressing/subnet';
 import { freePorts } from '~/core/editing/cables';
 import { findDevice } from '~/core/model';
 import { selectPointed } from '~/stores/scene/selectors';
 
-/** The sheet, the port picker, the menu or its question. */
+/** Whatever lies over the scene. */
 export const OverlayView = (): ReactElement | null => {
   const { t } = useTranslation();
   const { actions } = useScene();
@@ -23,6 +24,7 @@ export const OverlayView = (): ReactElement | null => {
   }));
 
   if (overlay?.name === 'menu') return <SceneMenuView />;
+  if (overlay?.name === 'report') return <ReportView />;
   if (overlay?.name === 'restart') {
     return (
       <AskDialog
@@ -41,10 +43,10 @@ export const OverlayView = (): ReactElement | null => {
   const ends = pointed?.kind === 'cable' ? [pointed.a, pointed.b] : [];
   const options = freePorts(device).map((port) => {
     const name = t('ports.port', { port: port.index });
-    const prefix = hostOf(port)?.prefix;
-    const address = prefix ? `${port.ip}/${prefix}` : port.ip;
     const isPointed = ends.some((end) => end.deviceId === device.id && end.port === port.index);
-    const label = [name, address, isPointed && t('ports.thisOne')].filter(Boolean).join(' · ');
+    const label = [name, formatPort(port), isPointed && t('ports.thisOne')]
+      .filter(Boolean)
+      .join(' · ');
     return { key: port.index, label };
   });
   return (

@@ -11,8 +11,9 @@ import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { ADDRESS_FIELDS } from '~/core/model';
 import type { Device } from '~/core/model';
 import { indexWiring, linkAt } from '~/core/simulation/wiring';
-import { fieldValues } from '~/locales/wording';
-import { selectPointed } from '~/stores/scene/selectors';
+import { fieldValues, placeName } from '~/locales/wording';
+import { selectIsFree, selectPointed } from '~/stores/scene/selectors';
+import { gatewayFor } from '~/stores/scene/sheet-form';
 import type { DeviceForm } from '~/stores/scene/sheet-form';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
@@ -33,10 +34,10 @@ export const PortsFormView = ({
 }: PortsFormViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
-  const { network, action, isLesson } = useSceneState((state) => ({
+  const { network, action, isFree } = useSceneState((state) => ({
     network: state.network,
     action: selectPointed(state),
-    isLesson: state.lesson?.run.finished === false,
+    isFree: selectIsFree(state),
   }));
   const isHere =
     action?.kind === 'address' && action.deviceId === device.id && action.port === port;
@@ -46,14 +47,29 @@ export const PortsFormView = ({
 
   const { fields } = form.ports[port];
   // In a lesson, the value is the last rung of the hints.
-  const suggestion = isLesson ? undefined : pointed?.value;
+  const suggestion = isFree ? pointed?.value : undefined;
   const unused = ADDRESS_FIELDS.filter((f) => suggestion && (suggestion[f] ?? '') !== fields[f]);
+  const [gateway] = useState(() =>
+    isFree && device.kind === 'computer' ? gatewayFor(network, device.id) : undefined
+  );
+  const gatewayChip = gateway && gateway.addressing!.ip !== fields.gateway && (
+    <OutlineButton
+      slim
+      sentence
+      icon="router-network"
+      title={t('sheet.gatewayChip', {
+        ip: gateway.addressing!.ip!,
+        place: placeName(t, network, { deviceId: gateway.device.id, port: gateway.port }),
+      })}
+      onPress={() => actions.takeGateway(gateway.addressing!)}
+    />
+  );
   const otherFault = form.ports.findIndex(({ check }, index) => !check.ok && index !== port);
 
   return (
     <View style={styles.container}>
       {form.ports.length > 1 && (
-        <View role="tablist" style={styles.row}>
+        <View role="tablist" style={styles.tabs}>
           {form.ports.map(({ check }, index) => {
             const link =
               device.ports[index].cableId && linkAt(wiring, { deviceId: device.id, port: index });
@@ -99,6 +115,7 @@ export const PortsFormView = ({
           key={port}
           form={form.ports[port]}
           hasGateway={device.kind === 'computer'}
+          gatewayChip={gatewayChip}
           pointedAt={pointed?.fields ?? []}
           onChange={actions.typeAddress}
           onSubmit={actions.saveSheet}
@@ -112,5 +129,6 @@ export const PortsFormView = ({
 const styles = StyleSheet.create({
   container: { gap: space.xs },
   row: { flexDirection: 'row', alignItems: 'center', gap: 6 },
+  tabs: { flexDirection: 'row' },
   grow: { flex: 1 },
 });

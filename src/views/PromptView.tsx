@@ -9,12 +9,12 @@ import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { promptWords } from '~/hooks/scene-words';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
-import { selectGuessWaits } from '~/stores/scene/selectors';
+import { selectAdjustable, selectInHand, selectIsFree } from '~/stores/scene/selectors';
 import { palette } from '~/utils/palette';
 import { TARGET, space } from '~/utils/theme';
 
 interface PromptViewProps {
-  /** Something above needs the room. */
+  /** Something else needs the room. */
   thin: boolean;
 }
 
@@ -22,57 +22,55 @@ interface PromptViewProps {
 export const PromptView = ({ thin }: PromptViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
-  const { turnableId, hasTool } = useSceneState(({ mode, selectedId, tracking }) => ({
-    turnableId: tracking === 'tracking' && !('from' in mode) ? selectedId : null,
-    hasTool: tracking === 'tracking' && mode.name !== 'idle',
+  const { text, device, hasTool, isFlying, canAdd } = useSceneState((state) => ({
+    text: promptWords(t, state),
+    device: thin ? undefined : selectAdjustable(state),
+    hasTool: state.tracking === 'tracking' && selectInHand(state) !== null,
+    isFlying: state.send?.landed === false,
+    canAdd: selectIsFree(state) && state.guide.length === 0,
   }));
-  const text = useSceneState((state) => promptWords(t, state));
-  const guessWaits = useSceneState(selectGuessWaits);
+  const offersCopy = canAdd && !hasTool && device?.kind === 'computer';
   const spoken = useAnnouncement(text);
   useBackButton('panel', actions.putToolDown, hasTool);
 
+  const turn =
+    device && ({ icon: 'rotate-right', onPress: () => actions.turn(device.id) } as const);
   return (
     <View style={[styles.container, !thin && styles.full]}>
-      <AppText
-        testID="prompt"
-        variant="compact"
-        color={palette.cyan}
-        {...spoken}
-        style={styles.text}>
-        {text}
-      </AppText>
-      {turnableId !== null &&
-        !thin &&
-        (hasTool ? (
-          <IconButton
-            icon="rotate-right"
-            label={t('scene.turn')}
-            onPress={() => actions.turn(turnableId)}
-          />
-        ) : (
-          <OutlineButton
-            slim
-            icon="rotate-right"
-            title={t('scene.turn')}
-            onPress={() => actions.turn(turnableId)}
-          />
-        ))}
-      {guessWaits && (
-        <OutlineButton slim tone="main" title={t('common.next')} onPress={actions.dismissResult} />
+      {offersCopy ? (
+        <OutlineButton
+          slim
+          sentence
+          icon="plus"
+          style={styles.grow}
+          title={t('scene.addAnother')}
+          onPress={() => actions.addAnother(device.id)}
+        />
+      ) : (
+        <AppText
+          testID="prompt"
+          variant="compact"
+          color={palette.cyan}
+          {...spoken}
+          style={[styles.grow, styles.text]}>
+          {text}
+        </AppText>
       )}
+      {turn &&
+        (hasTool || offersCopy ? (
+          <IconButton label={t('scene.turn')} {...turn} />
+        ) : (
+          <OutlineButton slim title={t('scene.turn')} {...turn} />
+        ))}
+      {isFlying && <OutlineButton slim title={t('scene.skip')} onPress={actions.skipFlight} />}
       {hasTool && <OutlineButton slim title={t('common.done')} onPress={actions.putToolDown} />}
     </View>
   );
 };
 
 const styles = StyleSheet.create({
-  container: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.xs,
-    paddingLeft: space.m,
-    paddingRight: 6,
-  },
+  container: { flexDirection: 'row', alignItems: 'center', gap: space.xs, paddingHorizontal: 6 },
   full: { minHeight: TARGET },
-  text: { flex: 1, paddingVertical: space.xs },
+  grow: { flex: 1 },
+  text: { paddingVertical: space.xs, paddingLeft: 6 },
 });

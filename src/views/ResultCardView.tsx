@@ -1,7 +1,7 @@
 import { Portal } from '@rn-primitives/portal';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { AppText } from '~/atoms/AppText';
 import { Icon } from '~/atoms/Icon';
@@ -12,10 +12,10 @@ import { isolated } from '~/core/addressing/names';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
 import { causeText, fixText } from '~/locales/wording';
-import { selectFix } from '~/stores/scene/selectors';
+import { selectFix, selectGuessWaits } from '~/stores/scene/selectors';
 import type { Send } from '~/stores/scene/state';
 import { palette } from '~/utils/palette';
-import { TARGET, space } from '~/utils/theme';
+import { space } from '~/utils/theme';
 
 export const RESULT_HOST = 'result';
 
@@ -27,6 +27,7 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
   const fault = useSceneState(selectFix);
+  const guessWaits = useSceneState(selectGuessWaits);
   const { trace, result, diagnosis } = send;
   const nameOf = (id: string): string => isolated(trace.wiring.devices.get(id)!.name);
 
@@ -46,62 +47,74 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
   useBackButton('panel', actions.dismissResult);
 
   const color = result.ok ? palette.success : palette.danger;
-  const why = <OutlineButton slim title={t('result.why')} onPress={actions.openWhy} />;
-  const fix = fault ? (
-    <OutlineButton
-      slim
-      sentence
-      icon="wrench-outline"
-      title={fixText(t, trace.network, fault, diagnosis?.faults.length === 1)}
-      onPress={actions.goToFix}
-    />
-  ) : (
-    diagnosis?.faults.length === 0 && <AppText variant="small">{t('result.noFix')}</AppText>
+  const hasFixRow = !result.ok;
+  const buttons = (
+    <>
+      <OutlineButton slim title={t('result.why')} onPress={actions.openWhy} />
+      {guessWaits ? (
+        <OutlineButton
+          slim
+          tone="main"
+          title={t('common.next')}
+          style={styles.next}
+          onPress={actions.dismissResult}
+        />
+      ) : (
+        <IconButton icon="close" label={t('common.close')} onPress={actions.dismissResult} />
+      )}
+    </>
   );
 
   return (
     <Portal name="result" hostName={RESULT_HOST}>
-      <View key="result" testID="result" role="alert">
-        <View style={styles.container}>
-          <Icon name={result.ok ? 'check-circle' : 'close-circle'} color={color} />
+      <View
+        key="result"
+        testID="result"
+        role="alert"
+        style={[styles.container, !hasFixRow && styles.row]}>
+        <ScrollView
+          persistentScrollbar
+          style={!hasFixRow && styles.beside}
+          contentContainerStyle={styles.words}>
           <View style={styles.heading}>
+            <Icon name={result.ok ? 'check-circle' : 'close-circle'} color={color} size={18} />
             <AppText variant="strong" color={color}>
               {title}
             </AppText>
             <AppText variant="small">{where}</AppText>
           </View>
-          {result.ok && why}
-          <IconButton icon="close" label={t('common.close')} onPress={actions.dismissResult} />
+          <AppText variant="compact">{body}</AppText>
+          {copies && <AppText variant="compact">{copies}</AppText>}
+        </ScrollView>
+        <View style={styles.row}>
+          {hasFixRow && (
+            <View style={styles.fix}>
+              {fault && (
+                <OutlineButton
+                  slim
+                  sentence
+                  title={fixText(t, trace.network, fault, diagnosis?.faults.length === 1)}
+                  onPress={actions.goToFix}
+                />
+              )}
+              {diagnosis?.faults.length === 0 && (
+                <AppText variant="small">{t('result.noFix')}</AppText>
+              )}
+            </View>
+          )}
+          {buttons}
         </View>
-        <AppText variant="compact" style={[styles.body, result.ok && !copies && styles.last]}>
-          {body}
-        </AppText>
-        {copies && (
-          <AppText variant="compact" style={[styles.body, styles.last]}>
-            {copies}
-          </AppText>
-        )}
-        {!result.ok && (
-          <View style={[styles.container, styles.buttons]}>
-            <View style={styles.grow}>{fix}</View>
-            {why}
-          </View>
-        )}
       </View>
     </Portal>
   );
 };
 
 const styles = StyleSheet.create({
-  container: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    columnGap: space.s,
-    paddingLeft: space.m,
-  },
-  grow: { flex: 1 },
-  heading: { flex: 1, paddingVertical: space.xs },
-  body: { paddingHorizontal: space.m },
-  last: { paddingBottom: space.s },
-  buttons: { minHeight: TARGET + 4, paddingRight: space.m },
+  container: { flexShrink: 1 },
+  row: { flexDirection: 'row', alignItems: 'center' },
+  beside: { flex: 1, alignSelf: 'stretch' },
+  words: { paddingLeft: space.m, paddingRight: space.s, paddingVertical: space.xs },
+  heading: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 6 },
+  fix: { flex: 1, paddingLeft: space.m, paddingRight: 6 },
+  next: { marginHorizontal: 6 },
 });

@@ -65,7 +65,11 @@ export const SceneMenuView = (): ReactElement => {
           />
         )}
         {lesson && (
-          <MenuItem icon="restart" title={t('scene.restart')} onPress={actions.askRestart} />
+          <MenuItem
+            icon="restart"
+            title={t('scene.restart')}
+            onPress={() => actions.open('restart')}
+          />
         )}
         {camera && (
           <AppText variant="compact" color={palette.inkSoft} style={styles.help}>

@@ -1,4 +1,4 @@
-import { useMemo, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { LayoutChangeEvent } from 'react-native';
@@ -16,12 +16,18 @@ import { TrackingView } from './TrackingView';
 import { OnInk } from '~/atoms/AppText';
 import { ErrorCatcher } from '~/components/ErrorCatcher';
 import { useSceneState } from '~/contexts/SceneContext';
+import { useStores } from '~/contexts/StoresContext';
 import { useArSession } from '~/hooks/useArSession';
 import { faultOfError } from '~/scene/fault';
 import type { StageFault } from '~/scene/fault';
 import { REFUSALS } from '~/services/ar/ar-session';
 import { palette } from '~/utils/palette';
 import { CONTENT_WIDTH } from '~/utils/theme';
+
+/** From this height on, a card leaves the table half the screen. Nothing leaves it under a third. */
+const ROOMY_HEIGHT = 620;
+/** A lesson's header and two lines of its text. */
+const LEAST_LESSON = 92;
 
 interface SceneViewProps {
   onLeave: () => void;
@@ -32,11 +38,16 @@ interface SceneViewProps {
 export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => {
   const session = useArSession();
   const insets = useSafeAreaInsets();
-  const { isLesson, refusal, covered } = useSceneState(({ lesson, tracking, overlay }) => ({
-    isLesson: lesson !== null,
-    refusal: REFUSALS.find((candidate) => candidate === tracking),
-    covered: overlay !== null,
-  }));
+  const { toast } = useStores();
+  const { isLesson, refusal, covered, hasCard, explaining } = useSceneState(
+    ({ lesson, tracking, overlay, send }) => ({
+      isLesson: lesson !== null,
+      refusal: REFUSALS.find((candidate) => candidate === tracking),
+      covered: overlay !== null,
+      explaining: typeof send?.whyAt === 'number',
+      hasCard: send?.landed === true && send.whyAt === null,
+    })
+  );
   const [size, setSize] = useState({ width: 0, height: 0 });
   const [top, setTop] = useState(0);
   const [bottom, setBottom] = useState(0);
@@ -44,6 +55,12 @@ export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => 
   const [fault, setFault] = useState<StageFault | null>(null);
   const stop = refusal ? { code: refusal } : fault;
   const viewport = useMemo(() => ({ ...size, top, bottom }), [size, top, bottom]);
+  const leastTable = Math.ceil(size.height / (hasCard && size.height >= ROOMY_HEIGHT ? 2 : 3));
+
+  useEffect(() => {
+    toast.setState({ dockHeight: bottom });
+    return () => toast.setState({ dockHeight: 0 });
+  }, [toast, bottom]);
 
   const handleSize = ({ nativeEvent: { layout } }: LayoutChangeEvent): void =>
     setSize({ width: layout.width, height: layout.height });
@@ -67,11 +84,25 @@ export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => 
           )}
           <View
             testID="top-panel"
-            style={[styles.panel, styles.top, { paddingTop: insets.top }]}
+            style={[
+              styles.panel,
+              styles.top,
+              { paddingTop: insets.top },
+              isLesson &&
+                !explaining && [
+                  styles.yielding,
+                  hasCard && { minHeight: insets.top + LEAST_LESSON },
+                ],
+            ]}
             onLayout={({ nativeEvent }) => setTop(nativeEvent.layout.height)}>
             <View style={styles.column}>
               {isLesson ? (
-                <LessonPanelView onLeave={onLeave} onNext={onNext} brief={stop !== null} />
+                <LessonPanelView
+                  onLeave={onLeave}
+                  onNext={onNext}
+                  brief={stop !== null}
+                  explaining={explaining}
+                />
               ) : (
                 <BuildBarView onLeave={onLeave} />
               )}
@@ -82,7 +113,7 @@ export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => 
             <RefusalView {...stop} inAr={!session?.camera} onRetry={handleRetry} />
           ) : (
             <>
-              <TrackingView />
+              <TrackingView minHeight={leastTable} />
               <View
                 testID="dock"
                 style={[styles.panel, styles.bottom, { paddingBottom: insets.bottom + 6 }]}
@@ -103,7 +134,9 @@ export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => 
 const styles = StyleSheet.create({
   container: { flex: 1 },
   panel: { alignItems: 'center', backgroundColor: palette.ink, borderColor: palette.teal },
-  top: { maxHeight: '42%', borderBottomWidth: 1 },
-  bottom: { maxHeight: '58%', borderTopWidth: 1 },
+  top: { borderBottomWidth: 1 },
+  // Where room is short, the lesson's text scrolls before the card's does.
+  yielding: { flexShrink: 1000 },
+  bottom: { flexShrink: 1, borderTopWidth: 1 },
   column: { flexShrink: 1, width: '100%', maxWidth: CONTENT_WIDTH },
 });

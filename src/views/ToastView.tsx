@@ -12,18 +12,21 @@ import { say } from '~/locales/wording';
 import { palette } from '~/utils/palette';
 import { radius, space } from '~/utils/theme';
 
-/** Just above the scene's prompt and tools. */
-const LIFT = 162;
+/** Clears the tab bar. */
+const LIFT = 70;
 
 export const ToastView = (): ReactElement | null => {
   const { t } = useTranslation();
   const { bottom } = useSafeAreaInsets();
-  const message = useStore(useStores().toast, (state) => state.message);
+  const { message, dockHeight } = useStore(useStores().toast);
   const text = message && say(t, `toast.${message.code}`, message.values);
   useAnnouncement(text);
   return text === null ? null : (
     <Portal name="toast">
-      <View key="toast" pointerEvents="none" style={[styles.container, { bottom: bottom + LIFT }]}>
+      <View
+        key="toast"
+        pointerEvents="none"
+        style={[styles.container, { bottom: Math.max(dockHeight + space.s, bottom + LIFT) }]}>
         <AppText role="alert" variant="compactStrong" centred style={styles.text}>
           {text}
         </AppText>

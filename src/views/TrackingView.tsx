@@ -30,7 +30,7 @@ const SearchTip = (): ReactElement | null => {
 };
 
 /** The free part of the screen, with what AR has to say at its top. */
-export const TrackingView = (): ReactElement => {
+export const TrackingView = ({ minHeight }: { minHeight: number }): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
   const { tracking, deskOffered } = useSceneState(({ tracking, deskOffered }) => ({
@@ -40,7 +40,7 @@ export const TrackingView = (): ReactElement => {
   useAnnouncement(tracking === 'lost' ? t('scene.trackingLost') : null);
 
   return (
-    <View pointerEvents="box-none" style={styles.container}>
+    <View pointerEvents="box-none" style={[styles.container, { minHeight }]}>
       {tracking === 'searching' && <SearchTip />}
       {tracking === 'lost' && (
         <View role="alert" style={styles.banner}>

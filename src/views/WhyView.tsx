@@ -37,6 +37,22 @@ export const WhyView = ({ send: { trace, diagnosis }, at }: WhyViewProps): React
 
   return (
     <View testID="why" style={styles.container}>
+      <ScrollView key={at} persistentScrollbar contentContainerStyle={styles.content}>
+        <PathDiagram
+          reached={leg.map(({ device }) => device)}
+          missed={leg[leg.length - 1].failed ? trace.wiring.devices.get(addressee)! : null}
+          current={current}
+          isReply={isReply}
+        />
+        <AppText variant="compact" {...spoken} color={decision.failed ? palette.danger : undefined}>
+          {text}
+        </AppText>
+        {decision.failed && diagnosis && (
+          <AppText variant="compactStrong">{causeText(t, diagnosis.cause)}</AppText>
+        )}
+        {decision.test && <BitRows ownName={decision.device.name} test={decision.test} />}
+      </ScrollView>
+      {/* At the bottom, so that the arrows stay under the thumb whatever a hop has to say. */}
       <View style={styles.header}>
         <AppText
           variant="compactStrong"
@@ -60,24 +76,6 @@ export const WhyView = ({ send: { trace, diagnosis }, at }: WhyViewProps): React
         <IconButton icon="replay" label={t('why.replay')} onPress={actions.replay} />
         <IconButton icon="close" label={t('common.close')} onPress={actions.closeWhy} />
       </View>
-      <ScrollView
-        persistentScrollbar
-        style={styles.scroller}
-        contentContainerStyle={styles.content}>
-        <PathDiagram
-          reached={leg.map(({ device }) => device)}
-          missed={leg[leg.length - 1].failed ? trace.wiring.devices.get(addressee)! : null}
-          current={current}
-          isReply={isReply}
-        />
-        <AppText variant="compact" {...spoken} color={decision.failed ? palette.danger : undefined}>
-          {text}
-        </AppText>
-        {decision.failed && diagnosis && (
-          <AppText variant="compactStrong">{causeText(t, diagnosis.cause)}</AppText>
-        )}
-        {decision.test && <BitRows ownName={decision.device.name} test={decision.test} />}
-      </ScrollView>
     </View>
   );
 };
@@ -86,7 +84,5 @@ const styles = StyleSheet.create({
   container: { flexShrink: 1 },
   header: { flexDirection: 'row', alignItems: 'center', paddingLeft: space.m },
   title: { flex: 1 },
-  // One height for every hop, so that the arrows stay under the thumb.
-  scroller: { height: 300 },
-  content: { gap: space.xs, paddingHorizontal: space.m },
+  content: { gap: space.xs, paddingHorizontal: space.m, paddingTop: space.s },
 });

@@ -9,8 +9,7 @@ import { freePorts } from '~/core/editing/cables';
 import { findLesson } from '~/core/lessons/course';
 import { ADDRESS_FIELDS, DEVICE_KINDS, LIMITS, findDevice, isRelay } from '~/core/model';
 import { freshLessonProject } from '~/stores/scene/scene-store';
-import { selectAnswers, selectCanUnplug } from '~/stores/scene/selectors';
-import { toolOf } from '~/stores/scene/state';
+import { selectAnswers, selectCanUnplug, selectInHand } from '~/stores/scene/selectors';
 
 const SUBNETS = ['192.168.1', '192.168.1', '192.168.2', '10.0.0', '172.16.0'];
 const HOSTS = [1, 1, 5, 10, 20, 30, 105, 254];
@@ -39,7 +38,7 @@ export const seatLearner = (scene, wait) => {
   const take = (tool) => {
     clear();
     actions.chooseTool(tool);
-    if (toolOf(scene.state.mode) !== tool) throw new Error(`${tool} is not on offer`);
+    if (selectInHand(scene.state) !== tool) throw new Error(`${tool} is not on offer`);
   };
   const drag = (deviceId, to) => {
     actions.beginDrag(deviceId, { x: device(deviceId).gridX, z: device(deviceId).gridZ });
@@ -100,7 +99,7 @@ export const seatLearner = (scene, wait) => {
     const choices = [
       [true, () => actions.chooseTool('undo')],
       [true, () => [0, 1, 2].forEach(() => actions.chooseTool('undo'))],
-      [true, () => random.pick([actions.hint, actions.check, actions.openMenu])()],
+      [true, () => random.pick([actions.hint, actions.check, () => actions.open('menu')])()],
       [
         scene.state.send,
         () => random.pick([actions.openWhy, actions.dismissResult, actions.goToFix])(),

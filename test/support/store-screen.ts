@@ -67,7 +67,7 @@ export const createStoreScreen = (scene) => {
         t(`tool.${tool}`),
         tools.includes(tool) && (() => actions.chooseTool(tool)),
       ]),
-      [t('common.done'), state.mode.name !== 'idle' && actions.putToolDown],
+      [t('common.done'), state.hand.name !== 'idle' && actions.putToolDown],
       [t('common.next'), selectGuessWaits(state) && actions.dismissResult],
       [t('result.why'), send?.landed && actions.openWhy],
       [t('lesson.hint'), actions.hint],
@@ -93,7 +93,7 @@ export const createStoreScreen = (scene) => {
       need(device && !scene.state.overlay, `device ${name} to tap`);
       actions.tap({ deviceId: device.id });
     },
-    cell: () => actions.tap({ cell: freeCell(scene, scene.state.mode.kind ?? 'hub') }),
+    cell: () => actions.tap({ cell: freeCell(scene, scene.state.hand.kind ?? 'hub') }),
     answer: () => actions.predict(selectAnswers(scene.state)[0]),
     type: (label, text) => {
       need(sheet() && !sheet().discarding, `field ${label}`);

@@ -40,6 +40,12 @@ export const hostOf = (port: Pick<Addressing, 'ip' | 'mask'> | undefined): Host 
   return isHostAddress(host, ip) && !isReserved(ip) ? host : null;
 };
 
+/** For example `192.168.1.7/24`, or the address alone where it has no valid mask. */
+export const formatPort = ({ ip, mask }: Pick<Addressing, 'ip' | 'mask'>): string | null => {
+  const prefix = parseMask(mask ?? '');
+  return ip && prefix ? `${ip}/${prefix}` : ip;
+};
+
 /** For example `192.168.1.0/24`. */
 export const formatSubnet = (host: Host): string =>
   `${formatIpv4(networkAddress(host))}/${host.prefix}`;

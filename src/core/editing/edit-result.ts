@@ -8,6 +8,7 @@ export type EditRefusal = Message<
   | 'noFreePorts'
   | 'portTaken'
   | 'selfCable'
+  | 'subnetFull'
   | 'gone'
 >;
 

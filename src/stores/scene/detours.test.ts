@@ -41,7 +41,7 @@ test.each([
   ['mask', 'fail', set('PC1', '192.168.1.10/8'), /^PC1 has changed/],
   ['twoComputers', 'first', undo(3), /^PC1 is gone.*Put it back/],
   ['switch', 'predict', undo(3), /^The cable between .* is gone.*Put it back/],
-  ['switch', 'place', undo(1), /^HUB1 is in this lesson's way: delete it/],
+  ['switch', 'place', undo(1), /^HUB1 gets in the way of this lesson: delete it/],
   ['wayBack', 'mendAgain', set('R1', '10.0.0.254/24', 1), /^R1, port 1 has changed/],
   ['repairShop', 'third', set('R1', '10.0.0.254/24', 1), /^R1, port 1 has changed/],
   [

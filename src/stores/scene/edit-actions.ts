@@ -1,8 +1,9 @@
+import { IDLE, withoutFirstEnd } from './hand';
 import type { LessonActions } from './lesson-actions';
-import { AT_REST, IDLE } from './state';
-import type { Mode, SceneParts } from './state';
+import type { SceneParts } from './state';
 
 import { connect, disconnect, endsOf } from '~/core/editing/cables';
+import { copyComputer } from '~/core/editing/copy-computer';
 import { configureDevice, deleteDevice, placeDevice, turnDevice } from '~/core/editing/devices';
 import type { DeviceSettings, PlaneTest } from '~/core/editing/devices';
 import type { EditResult } from '~/core/editing/edit-result';
@@ -18,6 +19,8 @@ export interface EditActions {
   /** Makes an edit one step of Undo, or says why it was refused. */
   apply: (result: EditResult<Network>, options?: { keepsSend: boolean }) => boolean;
   place: (placement: Placement) => boolean;
+  /** Adds a computer like this one. */
+  addAnother: (deviceId: string) => void;
   turn: (deviceId: string, quarters?: number) => void;
   join: (a: PortRef, b: PortRef) => void;
   unplug: (cableId: string) => void;
@@ -27,8 +30,6 @@ export interface EditActions {
   /** Restores the network as the lesson's step began, as one edit. */
   putBack: () => void;
 }
-
-const fromTheStart = (mode: Mode): Mode => ('from' in mode ? { ...mode, from: null } : mode);
 
 /** Whether the edit that gave this network made the change. Any port of a hub or switch will do. */
 const isMade = (change: Change, network: Network): boolean => {
@@ -59,16 +60,14 @@ export const editActions = (
     history: Network[],
     { keepsSend = false, isOwn = true }
   ): void => {
-    const { network: before, mode, selectedId, send, lesson, guide } = get();
+    const { network: before, hand, selectedId, send, lesson, guide } = get();
     const isAlike = sendsAlike(before, network);
     set({
       network,
       history,
-      preview: null,
-      ghost: null,
       guide:
         isAlike || guide.length === 0 ? guide : isMade(guide[0], network) ? guide.slice(1) : [],
-      mode: keepsSend ? mode : fromTheStart(mode),
+      hand: keepsSend ? hand : withoutFirstEnd(hand),
       selectedId: selectedId !== null && findDevice(network, selectedId) ? selectedId : null,
       send: keepsSend ? send : null,
     });
@@ -90,12 +89,18 @@ export const editActions = (
     return result.ok;
   };
 
+  const add = (result: EditResult<Network>): boolean => {
+    if (result.ok) set({ overlay: null, selectedId: result.network.devices.at(-1)!.id });
+    return apply(result);
+  };
+
   const commit = (network: Network): boolean => apply({ ok: true, network });
 
   return {
     isOnPlane,
     apply,
-    place: (placement) => apply(placeDevice(get().network, placement, isOnPlane)),
+    place: (placement) => add(placeDevice(get().network, placement, isOnPlane)),
+    addAnother: (deviceId) => add(copyComputer(get().network, deviceId, isOnPlane)),
     turn: (deviceId, quarters) => {
       apply(turnDevice(get().network, deviceId, isOnPlane, quarters), { keepsSend: true });
     },
@@ -117,13 +122,13 @@ export const editActions = (
     undo: () => {
       const { history } = get();
       if (history.length === 0) return;
-      set(AT_REST);
+      set({ overlay: null });
       replace(history[history.length - 1], history.slice(0, -1), { isOwn: false });
     },
     putBack: () => {
       const begun = get().lesson?.run.begun;
       if (!begun) return;
-      set({ ...AT_REST, mode: IDLE });
+      set({ overlay: null, hand: IDLE });
       replace(begun, remembering(), { isOwn: false });
     },
   };

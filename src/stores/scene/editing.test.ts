@@ -1,4 +1,5 @@
 import { movesFor } from './moves';
+import { selectGhost } from './selectors';
 import { startLesson } from '../../../test/support/learner';
 import {
   createRandom,
@@ -160,7 +161,7 @@ describe('on a small network', () => {
     }
     drag('PC1', { x: 2, z: -2 });
     drag('PC1', { x: 9, z: 0 });
-    expect(rig.state).toMatchObject({ preview: null, ghost: null, history: [expect.anything()] });
+    expect(rig.state).toMatchObject({ gesture: null, history: [expect.anything()] });
     expect(rig.state.network.devices[0]).toMatchObject({ gridX: -4, gridZ: 2 });
     expect(log.toasts).toEqual(['overlap', 'offPlane']);
   });
@@ -212,6 +213,42 @@ describe('on a small network', () => {
     expect(rig.state.send.whyAt).toBe(5);
   });
 
+  test('a drag that lost tracking has snapped back does not commit', () => {
+    const rig = open();
+    const { actions, session } = rig;
+    actions.beginDrag('PC1', { x: -4, z: -2 });
+    actions.dragTo({ x: -4, z: 2 });
+    ['lost', 'tracking'].forEach(session.emit);
+    actions.dragTo({ x: -4, z: 3 });
+    actions.endDrag(true);
+    expect(rig.state).toMatchObject({ gesture: null, history: [] });
+  });
+
+  test('a red ghost turns green when the plane grows under it', () => {
+    const rig = open();
+    rig.actions.chooseTool('hub');
+    rig.actions.aim({ x: 8, z: 0 });
+    expect(selectGhost(rig.state).valid).toBe(false);
+    rig.session.isOnPlane = () => true;
+    rig.actions.recheckGhost();
+    expect(selectGhost(rig.state)).toMatchObject({ gridX: 8, valid: true });
+  });
+
+  test('a tap on a monitor places nothing behind it', () => {
+    const rig = open();
+    rig.actions.chooseTool('hub');
+    rig.actions.tap({ deviceId: 'PC1', cell: { x: -4, z: -3 } });
+    expect([rig.log.toasts, rig.state.history]).toEqual([['overlap'], []]);
+  });
+
+  test('a tap skips the flight', () => {
+    const rig = open();
+    rig.launch('PC1', 'PC2');
+    rig.actions.tap({});
+    const { landed, playback } = rig.state.send;
+    expect([landed, playback.fromMs]).toEqual([true, playback.timeline.endMs]);
+  });
+
   test('a loop is allowed, with a note', () => {
     const rig = open();
     const { actions, log } = rig;
@@ -256,4 +293,22 @@ test('Fix leads through an exchange of two cables, naming each tap', () => {
   }
   rig.send('PC1', 'PC2');
   expect([rig.state.send.result.ok, addresses()]).toEqual([true, before]);
+});
+
+test('Add another takes the next free address and port, as one edit, until the subnet is full', () => {
+  const rig = build(
+    sketch({ PC1: '10.0.0.4/29 10.0.0.6', PC2: '10.0.0.5/29', SW1: '' }, 'PC1-SW1 PC2-SW1')
+  );
+  for (let left = 4; left > 0; left--) rig.actions.addAnother(rig.state.selectedId ?? 'PC1');
+  const { network, history } = rig.state;
+  expect(
+    network.devices
+      .slice(3)
+      .map(({ name, ports: [port] }) => [name, port.ip, port.mask, port.gateway])
+  ).toEqual(
+    [1, 2, 3].map((host) => [`PC${host + 2}`, `10.0.0.${host}`, '255.255.255.248', '10.0.0.6'])
+  );
+  expect([history.length, rig.log.toasts]).toEqual([3, ['subnetFull']]);
+  expect(network.cables.filter(({ bDeviceId }) => bDeviceId === 'SW1')).toHaveLength(5);
+  expectSound(network);
 });

@@ -1,4 +1,4 @@
-import { AT_REST, IDLE, toolOf } from './state';
+import { IDLE, toolOf } from './hand';
 import type { SceneParts } from './state';
 
 import { FRESH_RUN, assess, offeredTools } from '~/core/lessons/engine';
@@ -23,7 +23,7 @@ export interface LessonActions {
 
 export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts): LessonActions => {
   const reassess: LessonActions['reassess'] = (change, before) => {
-    const { lesson, network, mode, overlay } = get();
+    const { lesson, network, hand, overlay } = get();
     if (!lesson) return;
     const standing = assess(
       lesson.def,
@@ -33,7 +33,7 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
     );
     const movedOn = standing.run.step !== lesson.run.step;
     const tools = offeredTools(lesson.def, standing);
-    const inHand = toolOf(mode);
+    const inHand = toolOf(hand);
     const keepsTool = inHand === null || (!movedOn && tools.includes(inHand));
     const isOutdated = movedOn || standing.astray || standing.remarks.length > 0;
     const remarks = isOutdated ? standing.remarks : lesson.remarks;
@@ -43,7 +43,7 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
     set({
       lesson: { def: lesson.def, ...standing, remarks, hintLevel, checked: false },
       tools,
-      ...(!keepsTool && { mode: IDLE, ghost: null }),
+      ...(!keepsTool && { hand: IDLE }),
       ...(!keepsTool && overlay?.name === 'ports' && { overlay: null }),
     });
     if (change || movedOn || standing.run.prediction !== lesson.run.prediction) persist();
@@ -82,11 +82,11 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
       if (!lesson) return;
       const network = startingNetwork(lesson.def);
       set({
-        ...AT_REST,
+        overlay: null,
         network,
         history: [],
         guide: [],
-        mode: IDLE,
+        hand: IDLE,
         selectedId: null,
         send: null,
         lesson: { ...lesson, remarks: [], hintLevel: 0 },

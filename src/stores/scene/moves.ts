@@ -1,6 +1,6 @@
+import { firstEndOf, toolOf } from './hand';
 import { devicesOf } from './selectors';
 import { draftOf, formOf } from './sheet-form';
-import { toolOf } from './state';
 import type { SceneState, Sheet } from './state';
 
 import { asTyped } from '~/core/addressing/typed-address';
@@ -74,12 +74,13 @@ const inSheet = (state: SceneState, sheet: Sheet, action: Action): Move[] | null
 
 /** The moves from a scene with nothing over it. */
 const onTable = (state: SceneState, action: Action): Move[] => {
-  const { network, mode, send } = state;
+  const { network, hand, send } = state;
+  const heldBy = (tool: Tool): PortRef | null => (toolOf(hand) === tool ? firstEndOf(hand) : null);
   const device = (id: string): Move => ({ kind: 'device', name: findDevice(network, id)!.name });
-  const putDown = mode.name === 'idle' ? [] : [tap('common.done')];
+  const putDown = toolOf(hand) ? [tap('common.done')] : [];
   const take = (tool: Tool): Move[] => {
-    if (toolOf(mode) !== tool) return [tap(`tool.${tool}`)];
-    return 'from' in mode && mode.from !== null ? [...putDown, tap(`tool.${tool}`)] : [];
+    if (toolOf(hand) !== tool) return [tap(`tool.${tool}`)];
+    return heldBy(tool) ? [...putDown, tap(`tool.${tool}`)] : [];
   };
   const plug = ({ deviceId, port }: PortRef): Move[] =>
     findDevice(network, deviceId)!.kind === 'computer'
@@ -92,7 +93,7 @@ const onTable = (state: SceneState, action: Action): Move[] => {
     case 'remove':
       return [...take('delete'), device(action.deviceId)];
     case 'cable': {
-      const held = mode.name === 'cable' ? mode.from : null;
+      const held = heldBy('cable');
       const rest = [action.a, action.b].filter(
         (end) => end.deviceId !== held?.deviceId || end.port !== held.port
       );
@@ -102,7 +103,7 @@ const onTable = (state: SceneState, action: Action): Move[] => {
     case 'why': {
       const why = action.kind === 'why' ? [tap('result.why')] : [];
       if (why.length > 0 && send?.landed) return why;
-      const isHalfWay = mode.name === 'send' && mode.from === action.from;
+      const isHalfWay = heldBy('send')?.deviceId === action.from;
       return [
         ...(isHalfWay ? [] : [...take('send'), device(action.from)]),
         device(action.to),
@@ -125,7 +126,7 @@ const onTable = (state: SceneState, action: Action): Move[] => {
 
 /** The exact taps that do an action, starting from the screen as it is. */
 export const movesFor = (state: SceneState, action: Action): Move[] => {
-  const { overlay, network, mode } = state;
+  const { overlay, network } = state;
   const closeWhy: Move[] = typeof state.send?.whyAt === 'number' ? [{ kind: 'close' }] : [];
   const rest = [...closeWhy, ...onTable(state, action)];
   if (overlay?.name === 'sheet') {
@@ -137,14 +138,10 @@ export const movesFor = (state: SceneState, action: Action): Move[] => {
   }
   if (overlay?.name === 'ports') {
     const { name } = findDevice(network, overlay.deviceId)!;
-    const isWanted =
-      action.kind === 'cable' &&
-      mode.name === 'cable' &&
-      rest[0].kind === 'device' &&
-      rest[0].name === name;
+    const isWanted = action.kind === 'cable' && rest[0].kind === 'device' && rest[0].name === name;
     return isWanted ? rest.slice(1) : [tap('common.cancel'), ...rest];
   }
   return overlay
-    ? [overlay.name === 'menu' ? { kind: 'close' } : tap('common.cancel'), ...rest]
+    ? [overlay.name === 'restart' ? tap('common.cancel') : { kind: 'close' }, ...rest]
     : rest;
 };

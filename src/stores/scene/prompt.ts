@@ -1,20 +1,18 @@
+import { firstEndOf } from './hand';
 import type { SceneState } from './state';
+import { promptOf } from './tools';
+import type { ToolPrompt } from './tools';
 
 import type { Gap } from '~/core/lessons/types';
 import { findDevice } from '~/core/model';
-import type { DeviceKind, Tool } from '~/core/model';
+import type { Tool } from '~/core/model';
 
 export type PromptCode =
-  | `place_${DeviceKind}`
+  | ToolPrompt
   | 'starting'
   | 'searching'
   | 'found'
   | 'lost'
-  | 'cableFrom'
-  | 'cableTo'
-  | 'sendFrom'
-  | 'sendTo'
-  | 'delete'
   | 'flying'
   | 'empty'
   | 'idle'
@@ -24,9 +22,7 @@ export type PromptCode =
   | 'turn'
   | 'turnNow'
   | 'predict'
-  | 'readResult'
   | 'putBack'
-  | 'why'
   | 'check'
   | 'finished';
 
@@ -39,7 +35,7 @@ export interface Prompt {
 
 const take = (tool: Tool): Prompt => ({ code: 'takeTool', tool });
 
-const gapPrompt = ({ code, action }: Gap, { send, selectedId }: SceneState): Prompt => {
+const gapPrompt = ({ code, action }: Gap, { selectedId }: SceneState): Prompt => {
   // Naming the tool would give a fault away.
   if (code === 'broken' && action.kind !== 'putBack') return { code: 'mendOrSend' };
   switch (action.kind) {
@@ -51,11 +47,11 @@ const gapPrompt = ({ code, action }: Gap, { send, selectedId }: SceneState): Pro
     case 'send':
       return take(action.kind);
     case 'why':
-      return send ? { code: 'why' } : take('send');
+      return take('send');
     case 'turn':
       return { code: action.deviceId === selectedId ? 'turnNow' : 'turn' };
     case 'predict':
-      return { code: send ? 'readResult' : 'predict' };
+      return { code: 'predict' };
     case 'putBack':
       return { code: 'putBack' };
     default:
@@ -64,29 +60,16 @@ const gapPrompt = ({ code, action }: Gap, { send, selectedId }: SceneState): Pro
 };
 
 export const selectPrompt = (state: SceneState): Prompt => {
-  const { tracking, mode, network, send, lesson } = state;
+  const { tracking, hand, network, send, lesson } = state;
   if (tracking === 'searching' || tracking === 'found' || tracking === 'lost') {
     return { code: tracking };
   }
   if (tracking !== 'tracking') return { code: 'starting' };
-  const nameOf = (id: string): string | undefined => findDevice(network, id)?.name;
-  switch (mode.name) {
-    case 'place':
-      return { code: `place_${mode.kind}` };
-    case 'cable':
-      return mode.from
-        ? { code: 'cableTo', name: nameOf(mode.from.deviceId) }
-        : { code: 'cableFrom' };
-    case 'send':
-      return mode.from === null
-        ? { code: 'sendFrom' }
-        : { code: 'sendTo', name: nameOf(mode.from) };
-    case 'delete':
-      return { code: 'delete' };
-    case 'idle':
-      if (send && !send.landed) return { code: 'flying' };
-      if (!lesson) return { code: network.devices.length === 0 ? 'empty' : 'idle' };
-      if (lesson.gap) return gapPrompt(lesson.gap, state);
-      return { code: lesson.run.finished ? 'finished' : 'check' };
-  }
+  const code = promptOf(hand);
+  const from = firstEndOf(hand);
+  if (code) return { code, name: from ? findDevice(network, from.deviceId)?.name : undefined };
+  if (send && !send.landed) return { code: 'flying' };
+  if (!lesson) return { code: network.devices.length === 0 ? 'empty' : 'idle' };
+  if (lesson.gap) return gapPrompt(lesson.gap, state);
+  return { code: lesson.run.finished ? 'finished' : 'check' };
 };

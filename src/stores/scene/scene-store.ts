@@ -1,10 +1,11 @@
 import { createStore } from 'zustand/vanilla';
 import type { StoreApi } from 'zustand/vanilla';
 
-import { dragActions } from './drag-actions';
-import type { DragActions } from './drag-actions';
 import { editActions } from './edit-actions';
 import type { EditActions } from './edit-actions';
+import { gestureActions } from './gesture-actions';
+import type { GestureActions } from './gesture-actions';
+import { IDLE } from './hand';
 import { lessonActions } from './lesson-actions';
 import type { LessonActions } from './lesson-actions';
 import { sendActions } from './send-actions';
@@ -13,8 +14,8 @@ import { sessionActions } from './session-actions';
 import type { SessionActions } from './session-actions';
 import { sheetActions } from './sheet-actions';
 import type { SheetActions } from './sheet-actions';
-import { AT_REST, IDLE } from './state';
-import type { SceneServices, SceneState } from './state';
+import { withCancel } from './state';
+import type { SceneParts, SceneServices, SceneState } from './state';
 import { toolActions } from './tool-actions';
 import type { ToolActions } from './tool-actions';
 
@@ -30,7 +31,7 @@ export type SceneActions = LessonActions &
   SendActions &
   SheetActions &
   ToolActions &
-  DragActions &
+  GestureActions &
   SessionActions;
 
 /** One open project or lesson. */
@@ -56,12 +57,13 @@ export const createScene = (project: Project, services: SceneServices): Scene =>
   const def = findLesson(project.lessonId);
   const network = { devices: project.devices, cables: project.cables };
   const store = createStore<SceneState>(() => ({
-    ...AT_REST,
     title: project.name,
     network,
     history: [],
     guide: [],
-    mode: IDLE,
+    hand: IDLE,
+    gesture: null,
+    overlay: null,
     tools: TOOLS,
     selectedId: null,
     send: null,
@@ -95,7 +97,8 @@ export const createScene = (project: Project, services: SceneServices): Scene =>
     });
   };
 
-  const parts = { ...services, get: store.getState, set: store.setState, persist };
+  const set: SceneParts['set'] = (change) => store.setState((state) => withCancel(state, change));
+  const parts = { ...services, get: store.getState, set, persist };
   const lesson = lessonActions(parts);
   const edits = editActions(parts, lesson);
   const sends = sendActions(parts, lesson);
@@ -108,8 +111,8 @@ export const createScene = (project: Project, services: SceneServices): Scene =>
       ...edits,
       ...sends,
       ...sheet,
-      ...toolActions(parts, edits, sends, sheet),
-      ...dragActions(parts, edits),
+      ...toolActions({ ...parts, ...edits, ...sends, ...sheet }),
+      ...gestureActions(parts, edits),
       ...sessionActions(parts, store.subscribe),
     },
   };

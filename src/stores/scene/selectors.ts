@@ -1,7 +1,10 @@
+import { toolOf } from './hand';
+import type { Gesture } from './hand';
 import type { SceneState } from './state';
 
 import type { Action, Answer } from '~/core/lessons/types';
-import type { Network, Tool } from '~/core/model';
+import { findDevice } from '~/core/model';
+import type { Cell, Device, Network, Placement, Tool } from '~/core/model';
 import type { Fault } from '~/core/repair/diagnose';
 import { subnetPatches } from '~/core/subnet-patches';
 import type { SubnetPatch } from '~/core/subnet-patches';
@@ -62,9 +65,47 @@ export const selectAnswers = ({ lesson, tracking, send }: SceneState): Answer[] 
   return step.check === 'predicted' ? step.params.options : null;
 };
 
-export const selectIsPlacing = ({ mode }: SceneState): boolean => mode.name === 'place';
+export const selectInHand = ({ hand }: SceneState): Tool | null => toolOf(hand);
 
-export const selectGhost = ({ ghost }: SceneState): SceneState['ghost'] => ghost;
+export const selectIsPlacing = ({ hand }: SceneState): boolean => hand.name === 'place';
+
+/** The device that Turn and Add another would act on. */
+export const selectAdjustable = ({
+  network,
+  selectedId,
+  tracking,
+  hand,
+}: SceneState): Device | undefined =>
+  tracking === 'tracking' && selectedId !== null && !('from' in hand)
+    ? findDevice(network, selectedId)
+    : undefined;
+
+/** Nothing is being asked of the learner, so the app may save them work. */
+export const selectIsFree = ({ lesson }: SceneState): boolean => !lesson || lesson.run.finished;
+
+/** The cell that a dragged device would stand on. */
+export const dragTarget = ({ device, grabbed, cell }: Gesture & { name: 'drag' }): Cell => ({
+  x: device.gridX + cell.x - grabbed.x,
+  z: device.gridZ + cell.z - grabbed.z,
+});
+
+type Ghost = Placement & { valid: boolean };
+
+const ghostOf = (gesture: Gesture): Ghost | null => {
+  const isDrag = gesture.name === 'drag';
+  const { kind, rotation } = isDrag ? gesture.device : { ...gesture, rotation: 0 as const };
+  const { x, z } = isDrag ? dragTarget(gesture) : gesture.cell;
+  const valid = isDrag ? (gesture.result?.ok ?? null) : gesture.fits;
+  return valid === null ? null : { kind, rotation, gridX: x, gridZ: z, valid };
+};
+
+const ghosts = new WeakMap<Gesture, Ghost | null>();
+
+export const selectGhost = ({ gesture }: SceneState): Ghost | null => {
+  if (gesture && !ghosts.has(gesture)) ghosts.set(gesture, ghostOf(gesture));
+  return gesture && ghosts.get(gesture)!;
+};
 
 /** The network as it would be if a dragged device were let go. */
-export const selectShownNetwork = ({ preview, network }: SceneState): Network => preview ?? network;
+export const selectShownNetwork = ({ gesture, network }: SceneState): Network =>
+  gesture?.name === 'drag' && gesture.result?.ok ? gesture.result.network : network;

@@ -1,5 +1,5 @@
+import { IDLE } from './hand';
 import type { LessonActions } from './lesson-actions';
-import { AT_REST, IDLE } from './state';
 import type { SceneParts, Send } from './state';
 
 import { listDecisions } from '~/core/explaining/decisions';
@@ -13,6 +13,8 @@ import type { Trace } from '~/core/simulation/trace';
 
 export interface SendActions {
   send: (from: string, to: string) => void;
+  /** Lands a packet that is on its way. */
+  skipFlight: () => void;
   dismissResult: () => void;
   openWhy: () => void;
   closeWhy: () => void;
@@ -22,6 +24,8 @@ export interface SendActions {
   replay: () => void;
   stopTimers: () => void;
 }
+
+const atEnd = (timeline: Timeline): Playback => play(timeline, timeline.endMs, timeline.endMs);
 
 const play = (timeline: Timeline, fromMs: number, toMs: number, stop?: Stop): Playback => ({
   timeline,
@@ -74,9 +78,16 @@ export const sendActions = ({ get, set }: SceneParts, lesson: LessonActions): Se
       const result = resultOf(trace);
       const playback = play(timeline, 0, timeline.endMs);
       const send = { trace, result, playback, landed: false, diagnosis, whyAt: null };
-      set({ ...AT_REST, mode: IDLE, selectedId: null, guide: [], send });
+      set({ overlay: null, hand: IDLE, selectedId: null, guide: [], send });
       if (timeline.durationMs === 0) land(trace);
       else timer = setTimeout(() => land(trace), timeline.durationMs);
+    },
+    skipFlight: () => {
+      const { send } = get();
+      if (!send || send.landed) return;
+      stopTimers();
+      update(send.trace, { playback: atEnd(send.playback.timeline) });
+      land(send.trace);
     },
     dismissResult: () => set({ send: null }),
     openWhy: () => {
@@ -90,7 +101,7 @@ export const sendActions = ({ get, set }: SceneParts, lesson: LessonActions): Se
       const { send } = get();
       if (!send) return;
       const { timeline } = send.playback;
-      update(send.trace, { whyAt: null, playback: play(timeline, timeline.endMs, timeline.endMs) });
+      update(send.trace, { whyAt: null, playback: atEnd(timeline) });
     },
     showDecision,
     replay: () => {

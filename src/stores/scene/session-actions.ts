@@ -60,12 +60,17 @@ export const sessionActions = (
       session.setDeskSize(get().deskSize);
       set({ session, deskOffered: false });
       const stops = [
-        session.onTrackingChanged((tracking) => set({ tracking, preview: null, ghost: null })),
+        session.onTrackingChanged((tracking) => set({ tracking })),
         subscribe((state, before) => {
           if (state.network !== before.network) {
             // The table only grows, so that it never shifts under the learner's finger.
             area = boundsOf(state.network.devices, area);
             session.setArea(area);
+            const { devices } = state.network;
+            if (session.camera && devices.length === before.network.devices.length + 1) {
+              // Once, so that the view follows a new device and is then the learner's again.
+              for (const cell of [...footprintCells(devices.at(-1)!), null]) session.reveal(cell);
+            }
           }
           const focus = focusOf(state);
           if (focus === focusOf(before)) return;
@@ -85,7 +90,7 @@ export const sessionActions = (
     },
     setDeskSize: (deskSize) => {
       get().session?.setDeskSize(deskSize);
-      set({ deskSize, deskOffered: false, ghost: null });
+      set({ deskSize, deskOffered: false });
       persist();
     },
     declineDeskSize: () => set({ deskOffered: false }),

@@ -4,20 +4,26 @@ import { selectPointed } from './selectors';
 import { draftOf, formOf } from './sheet-form';
 import type { SceneParts, Sheet } from './state';
 
+import { hostOf } from '~/core/addressing/subnet';
 import { asTyped, withTyped } from '~/core/addressing/typed-address';
 import type { TypedAddressing } from '~/core/addressing/typed-address';
+import { nextFreeAddress } from '~/core/editing/copy-computer';
 import { refusalOf } from '~/core/lessons/rules';
 import { findDevice } from '~/core/model';
 import type { AddressField, Addressing } from '~/core/model';
 
 export interface SheetActions {
-  openSheet: (deviceId: string) => void;
+  openSheet: (deviceId: string, port?: number) => void;
   showPort: (port: number) => void;
   typeName: (name: string) => void;
   /** Into the port that shows. */
   typeAddress: (field: AddressField, text: string) => void;
   fillPort: (value: Addressing) => void;
+  /** Takes a router port as the gateway, and its subnet for whatever is still empty. */
+  takeGateway: (routerPort: Addressing) => void;
   saveSheet: () => void;
+  /** Saves, and adds another computer like this one. */
+  saveAndAdd: () => void;
   /** Asks first where that would lose typing. */
   closeSheet: () => void;
   keepEditing: () => void;
@@ -44,14 +50,23 @@ export const sheetActions = (
     draft: { ...draft, ports: draft.ports.map((old, at) => (at === port ? fields : old)) },
   });
 
+  const save = (sheet: Sheet): boolean => {
+    const { settings } = formOf(get().network, sheet);
+    if (!settings) return false;
+    set({ overlay: null });
+    edits.configure(sheet.deviceId, settings);
+    return true;
+  };
+
   const isChanged = (sheet: Sheet): boolean => formOf(get().network, sheet).isChanged;
 
   return {
-    openSheet: (deviceId) => {
+    openSheet: (deviceId, asked) => {
       const { network, lesson } = get();
       const named = lesson?.gap && NAMES_PORT.includes(lesson.gap.code) ? lesson.gap.action : null;
       const action = selectPointed(get()) ?? named;
-      const port = action?.kind === 'address' && action.deviceId === deviceId ? action.port : 0;
+      const port =
+        asked ?? (action?.kind === 'address' && action.deviceId === deviceId ? action.port : 0);
       const draft = draftOf(findDevice(network, deviceId)!);
       set({
         selectedId: deviceId,
@@ -72,11 +87,19 @@ export const sheetActions = (
       return change;
     }),
     fillPort: onSheet((sheet, value: Addressing) => withPort(sheet, asTyped(value))),
+    takeGateway: onSheet((sheet, routerPort: Addressing) => {
+      const { ip, mask } = sheet.draft.ports[0];
+      return withPort(sheet, {
+        ip: ip || (nextFreeAddress(get().network, hostOf(routerPort)!) ?? ''),
+        mask: mask || routerPort.mask!,
+        gateway: routerPort.ip!,
+      });
+    }),
     saveSheet: onSheet((sheet) => {
-      const { settings } = formOf(get().network, sheet);
-      if (!settings) return;
-      set({ overlay: null });
-      edits.configure(sheet.deviceId, settings);
+      save(sheet);
+    }),
+    saveAndAdd: onSheet((sheet) => {
+      if (save(sheet)) edits.addAnother(sheet.deviceId);
     }),
     closeSheet: onSheet((sheet) =>
       isChanged(sheet) ? { discarding: true } : set({ overlay: null })

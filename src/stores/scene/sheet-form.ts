@@ -4,11 +4,14 @@ import { checkName } from '~/core/addressing/names';
 import type { NameCheck } from '~/core/addressing/names';
 import { portNotes } from '~/core/addressing/port-notes';
 import type { PortNote } from '~/core/addressing/port-notes';
+import { hostOf } from '~/core/addressing/subnet';
 import { asTyped, checkAddressing, withSuffixAsMask } from '~/core/addressing/typed-address';
 import type { AddressingCheck, TypedAddressing } from '~/core/addressing/typed-address';
 import type { DeviceSettings } from '~/core/editing/devices';
 import { LIMITS, findDevice, isRelay } from '~/core/model';
 import type { Device, Network } from '~/core/model';
+import { indexWiring, walkSegment } from '~/core/simulation/wiring';
+import type { Arrival } from '~/core/simulation/wiring';
 
 export interface PortForm {
   fields: TypedAddressing;
@@ -25,6 +28,12 @@ export interface DeviceForm {
   settings: DeviceSettings | null;
   isChanged: boolean;
 }
+
+/** The router port that a computer's cables lead to. */
+export const gatewayFor = (network: Network, deviceId: string): Arrival | undefined =>
+  walkSegment(indexWiring(network), { deviceId, port: 0 }).find(
+    ({ device, addressing }) => device.kind === 'router' && hostOf(addressing)
+  );
 
 export const draftOf = ({ name, kind, ports }: Device): Sheet['draft'] => ({
   name,

@@ -1,37 +1,17 @@
 import type { StoreApi } from 'zustand/vanilla';
 
+import type { Gesture, Hand } from './hand';
 import type { ToastState } from '../toast-store';
 
 import type { TypedAddressing } from '~/core/addressing/typed-address';
 import type { Standing } from '~/core/lessons/engine';
 import type { LessonDef } from '~/core/lessons/types';
-import type {
-  DeviceKind,
-  Network,
-  Placement,
-  PortRef,
-  Project,
-  SimResult,
-  Tool,
-} from '~/core/model';
+import type { Network, Project, SimResult, Tool } from '~/core/model';
 import type { Change } from '~/core/repair/change';
 import type { Diagnosis } from '~/core/repair/diagnose';
 import type { Playback } from '~/core/simulation/timeline';
 import type { Trace } from '~/core/simulation/trace';
 import type { ArSession, TrackingState } from '~/services/ar/ar-session';
-
-/** The tool in hand, and how far it has come. */
-export type Mode =
-  | { name: 'idle' }
-  | { name: 'place'; kind: DeviceKind }
-  | { name: 'cable'; from: PortRef | null }
-  | { name: 'send'; from: string | null }
-  | { name: 'delete' };
-
-export const IDLE: Mode = { name: 'idle' };
-
-export const toolOf = (mode: Mode): Tool | null =>
-  mode.name === 'place' ? mode.kind : mode.name === 'idle' ? null : mode.name;
 
 /** A device's sheet, with what has been typed in it. */
 export interface Sheet {
@@ -45,7 +25,8 @@ export interface Sheet {
 }
 
 /** What lies over the scene. */
-export type Overlay = Sheet | { name: 'ports'; deviceId: string } | { name: 'menu' | 'restart' };
+export type Overlay =
+  Sheet | { name: 'ports'; deviceId: string } | { name: 'menu' | 'restart' | 'report' };
 
 export interface Send {
   trace: Trace;
@@ -71,10 +52,8 @@ export interface SceneState {
   network: Network;
   /** Earlier networks, oldest first. */
   history: Network[];
-  /** The network as it would be if the dragged device were let go. */
-  preview: Network | null;
-  ghost: (Placement & { valid: boolean }) | null;
-  mode: Mode;
+  hand: Hand;
+  gesture: Gesture | null;
   tools: readonly Tool[];
   selectedId: string | null;
   /** What is left of the advice that Fix is leading the learner through. */
@@ -98,10 +77,16 @@ export interface SceneServices {
 /** What each group of actions works with. */
 export interface SceneParts extends SceneServices {
   get: StoreApi<SceneState>['getState'];
-  set: StoreApi<SceneState>['setState'];
+  set: (change: Partial<SceneState>) => void;
   /** Hands the project as it now stands to autosave. */
   persist: () => void;
 }
 
-/** The state in which no gesture or choice is half done. */
-export const AT_REST = { preview: null, ghost: null, overlay: null } as const;
+/** What a gesture began on. */
+const GROUNDS = ['network', 'hand', 'overlay', 'tracking', 'deskSize'] as const;
+
+/** The one way in which a gesture is cancelled: by any change that takes its ground away. */
+export const withCancel = (state: SceneState, change: Partial<SceneState>): Partial<SceneState> =>
+  GROUNDS.some((key) => key in change && change[key] !== state[key])
+    ? { gesture: null, ...change }
+    : change;
