@@ -20,9 +20,9 @@ export interface Edit {
   side: Side | null;
 }
 
-const UNSET: Addressing = { ip: null, mask: null, gateway: null };
+export const UNSET: Addressing = { ip: null, mask: null, gateway: null };
 
-const stored = (ip: number, prefix: number, gateway: number | null): Addressing => ({
+export const stored = (ip: number, prefix: number, gateway: number | null): Addressing => ({
   ip: formatIpv4(ip),
   mask: formatMask(prefix),
   gateway: gateway === null ? null : formatIpv4(gateway),

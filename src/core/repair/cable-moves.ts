@@ -38,7 +38,7 @@ const farEnd = ({ wiring }: Survey, end: PortRef): Socket | undefined => {
 };
 
 /** Where a cable can enter a segment: a lone port, or a hub's or a switch's free ones. */
-const socketsOf = ({ wiring }: Survey, segment: Segment): Socket[] => {
+export const socketsOf = ({ wiring }: Survey, segment: Segment): Socket[] => {
   const onRelays = segment.relays.flatMap((device) =>
     device.ports
       .filter(({ cableId }) => !cableId)
@@ -48,7 +48,7 @@ const socketsOf = ({ wiring }: Survey, segment: Segment): Socket[] => {
   return [...membersOf(segment), ...onRelays].filter((socket) => !linkAt(wiring, socket));
 };
 
-const shortestCable = (from: Socket[], to: Socket[]): Change | undefined => {
+export const shortestCable = (from: Socket[], to: Socket[]): Change | undefined => {
   const firsts = (sockets: Socket[]): Socket[] =>
     groupBy(sockets, ({ device }) => device).map(([first]) => first);
   const targets = firsts(to);
@@ -85,6 +85,10 @@ const joinsOf = ({ survey, router, wanted, cutOff, sides }: Layout, lost: Segmen
   const expected = ports.some(
     ({ ip, segment }) => ip === gateway && segment.computers.length === 0
   );
+  // A switch on an unset port, with nobody on it, waits for computers that fit nowhere else.
+  const vacant = ports.some(
+    ({ host, segment }) => !host && segment.relays.length > 0 && segment.computers.length === 0
+  );
   const targets = new Set([...ports.map(({ segment }) => segment), ...others.slice(0, SHORTLIST)]);
   return [...targets].flatMap((target) => {
     const theirs = agreedSubnet(target);
@@ -99,7 +103,9 @@ const joinsOf = ({ survey, router, wanted, cutOff, sides }: Layout, lost: Segmen
       ? [shortestCable(from, via.slice(0, 1)), shortestCable(to, via.slice(1))]
       : [shortestCable(from, to)];
     if (cables.includes(undefined)) return [];
-    const secondSide = sides.length < 2 && lost.computers.length > 1 && !isRelated(target);
+    const secondSide =
+      ((sides.length < 2 && lost.computers.length > 1) || (vacant && gateway !== undefined)) &&
+      !isRelated(target);
     // A router port that waits for these computers is not to be cabled round.
     const bypass =
       populated && (secondSide || (expected && namedGateways(target.computers)[0] !== gateway));

@@ -1,5 +1,7 @@
 import { COST } from './costs';
-import { sum } from './order';
+import { cheapest, sum } from './order';
+import { sharedMasks } from './shared-masks';
+import type { SharedMask } from './shared-masks';
 import type { Layout, Side } from './sides';
 import { editCost, subnetOptions } from './subnet-options';
 import type { SubnetOption } from './subnet-options';
@@ -35,31 +37,50 @@ const cheapestDisjoint = (lists: SubnetOption[][]): SubnetOption[] => {
   return best.picks;
 };
 
+interface Picks {
+  picks: SubnetOption[];
+  cost: number;
+}
+
+/** For sides whose subnets must not overlap: port by port, or with one mask wrong on many. */
+const pickSubnets = (sides: Side[], idle: Interface[]): Picks => {
+  const pick = ({ doubted, cost }: SharedMask): Picks => {
+    const lists = sides.map((side) =>
+      subnetOptions(
+        side,
+        sides.filter((other) => other !== side),
+        doubted
+      )
+        .map((option) => {
+          const displaced = idle.filter(({ host }) => clash(host, option.subnet));
+          return { ...option, cost: option.cost + sum(displaced, clearingCost) };
+        })
+        .sort((a, b) => a.cost - b.cost)
+    );
+    const picks = cheapestDisjoint(lists);
+    return { picks, cost: cost + sum(picks, (option) => option.cost) };
+  };
+  const plain = pick({ doubted: new Set(), cost: 0 });
+  const rivals = sharedMasks(sides).filter(({ cost }) => cost < plain.cost);
+  return cheapest([plain, ...rivals.map(pick)], ({ cost }) => cost)!;
+};
+
 /** The subnet that each side was most likely meant to be. */
 export const chooseSubnets = ({ survey, sides, outlying }: Layout): SubnetChoice => {
   const all = [...sides, ...outlying];
   const serving = new Set(all.map(({ routerPort }) => routerPort));
   const spare = [...survey.routers.values()].flat().filter((p) => p.value.ip && !serving.has(p));
   const idle = spare.filter(({ segment }) => segment.computers.length === 0);
-  const lists = sides.map((side) =>
-    subnetOptions(
-      side,
-      sides.filter((other) => other !== side)
-    )
-      .map((option) => {
-        const displaced = idle.filter(({ host }) => clash(host, option.subnet));
-        return { ...option, cost: option.cost + sum(displaced, clearingCost) };
-      })
-      .sort((a, b) => a.cost - b.cost)
-  );
-  const picks = [...cheapestDisjoint(lists), ...outlying.map((side) => subnetOptions(side, [])[0])];
+  const groups = [pickSubnets(sides, idle), ...outlying.map((side) => pickSubnets([side], []))];
+  const picks = groups.flatMap((group) => group.picks);
   const surplus = spare.filter((port) => !idle.includes(port));
   return {
     chosen: new Map(all.map((side, i) => [side, picks[i]])),
     spare,
-    // No cable is moved merely to do without a new subnet.
+    // No cable is moved merely to do without a new subnet, or to make the sides look alike.
     cost:
-      sum(picks, ({ cost, subnet }) => cost - (subnet ? 0 : COST.newSubnet)) +
+      sum(groups, ({ cost }) => cost) -
+      sum(picks, ({ subnet, unlike }) => (subnet ? unlike : COST.newSubnet)) +
       sum(surplus, clearingCost),
   };
 };

@@ -9,9 +9,11 @@ export const COST = {
   mask: 4,
   gateway: 4,
   /** In place of both fields, where a computer's IP address and gateway have changed places. */
-  swap: 6,
-  /** The most for widening one mask on a whole side, where it shuts two or more ports out. */
-  allMasks: 48,
+  swap: 2,
+  /** One wrong mask on many ports is one mistake: less than retyping two ports that it shuts out. */
+  allMasks: 44,
+  /** The same on the computers alone, which is less likely than two wrong masks on the router. */
+  computersMasks: 60,
   /** On a tie, a router is believed before a computer. */
   router: 1,
   /** Plugging or unplugging a cable. Exchanging two is cheaper than retyping one port. */
@@ -26,7 +28,10 @@ export const COST = {
   // These only choose between explanations, and are too small to cause a change.
   /** A router port that is at neither end of its subnet. */
   unusualRouterAddress: 6,
+  /** A router port that is not placed as the other sides' are. */
+  unlikeOtherRouterPorts: 6,
   unusualMask: 2,
+  unlikeOtherMasks: 2,
   /** A private subnet so wide that it takes in public addresses. */
   oversizedMask: 10,
   /** A gateway that no send needs, and that points nowhere. */

@@ -4,6 +4,7 @@ import { faultsOf } from './faults';
 import type { Fault } from './faults';
 import { neededFaults } from './needed';
 import { planRepair } from './plan';
+import { orSingleEdit } from './single-edit';
 import { isSound } from './sound';
 import { surveyNetwork } from './survey';
 import type { Known } from './survey';
@@ -27,5 +28,6 @@ export const diagnose = (trace: Trace, known: Known = {}): Diagnosis | null => {
   const ends = [trace.request.senderId, trace.request.targetId];
   const survey = surveyNetwork(trace.network, known);
   const plan = planRepair(survey, ends, known);
-  return agreeOnBlame(trace, seen, neededFaults(survey, plan, faultsOf(plan), ends));
+  const needed = neededFaults(survey, plan, faultsOf(plan), ends);
+  return agreeOnBlame(trace, seen, orSingleEdit(survey, plan, needed, ends, known));
 };

@@ -1,4 +1,4 @@
-import { USUAL_PREFIX } from './subnet-options';
+import { USUAL_PREFIX } from './conventions';
 import { isRouterPort } from './survey';
 import type { Interface } from './survey';
 import { MAX_PREFIX, maskOf } from '../addressing/ipv4';

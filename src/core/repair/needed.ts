@@ -10,14 +10,14 @@ import { hostOf } from '../addressing/subnet';
 import type { Network, PortRef } from '../model';
 import { simulate } from '../simulation/simulate';
 
-/** The most pieces of advice that still count as a small repair. */
-const MAX_FAULTS = 6;
+/** The most pieces of advice that still count as a small repair: one a device, as a rule. */
+const MAX_FAULTS = 20;
 
 export const mended = <N extends Network>(network: N, faults: readonly Fault[]): N =>
   faults.flatMap(({ changes }) => changes).reduce(applyChange, network);
 
 /** The computers of a pair that works in one network and not in the other. */
-const brokenPair = (before: Survey, network: Network): Interface[] | null => {
+export const brokenPair = (before: Survey, network: Network): Interface[] | null => {
   const after = surveyNetwork(network);
   const [did, does] = [reachability(before), reachability(after)];
   const [old, now] = [before.computers, after.computers];
@@ -77,13 +77,29 @@ export const neededFaults = (
     return inOrder([...some, ...readdressing([...new Set(behind)])]);
   };
 
+  /** A wrong mask that every computer has is one mistake, so all masks are put right together. */
+  const withAllMasks = (some: Fault[]): Fault[] => {
+    const masks = edits.filter(({ change }) => change.fields.includes('mask'));
+    const everywhere = readdressing(
+      masks
+        .map(({ member }) => member)
+        .filter(({ prefix }) => survey.computers.every((each) => prefix && each.prefix === prefix))
+    );
+    const all = masks
+      .filter(({ change }) => change.fields.length === 1)
+      .map(({ member }) => member);
+    return everywhere.some((fault) => some.includes(fault))
+      ? inOrder([...some, ...readdressing(all)])
+      : some;
+  };
+
   let needed = withoutDuplicates(onPath([sourceId, targetId]));
   if (!works(needed)) return [];
   for (const fault of [...needed].reverse()) {
     const rest = needed.filter((other) => other !== fault);
     if (rest.length > 0 && works(rest)) needed = rest;
   }
-  needed = withoutDuplicates(withWholeSides(needed));
+  needed = withoutDuplicates(withWholeSides(withAllMasks(needed)));
   // While an address is on two ports no pair works, so there is none to keep.
   const guarded = duplicateAddresses(network).size === 0;
   while (needed.length <= MAX_FAULTS) {

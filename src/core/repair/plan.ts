@@ -36,7 +36,7 @@ const endsKey = (cable: Cable): string =>
   );
 
 /** Only the net difference counts, so no advice plugs a cable in that later advice pulls out. */
-const cableDifference = (from: Network, to: Network): Pick<Plan, 'removed' | 'added'> => {
+export const cableDifference = (from: Network, to: Network): Pick<Plan, 'removed' | 'added'> => {
   const only = (cables: Cable[], others: Cable[], key: (cable: Cable) => unknown): Cable[] => {
     const keys = new Set(others.map(key));
     return cables.filter((cable) => !keys.has(key(cable)));

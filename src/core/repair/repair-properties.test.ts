@@ -65,28 +65,30 @@ test.each([2, 20, 200])('a sound project of about %i devices has no failing pair
   }
 });
 
-test('one fault in a sound network takes one change, after which every pair works', () => {
-  const sends = [...spoiltSends(soundProject, 250, 1)].filter(({ sound }) => isSound(sound));
-  expect(sends.length).toBeGreaterThan(300);
-  for (const { project, pair } of sends) {
+/** One port's values, or one cable: restored, or moved to where its computer's settings belong. */
+const expectOneEdit = ({ changes }) => {
+  const kinds = changes.map(({ kind }) => kind).join();
+  expect(['address', 'cable', 'unplug,cable']).toContain(kinds);
+};
+
+test('one fault in a network that worked takes one edit, after which every pair works', () => {
+  const sends = [...spoiltSends(soundProject, 250, 1)];
+  expect(sends.length).toBeGreaterThan(400);
+  for (const { project, pair, sound } of sends) {
     const repair = suggestRepair(project, ...pair);
-    expect(repair.changes).toHaveLength(1);
+    expectOneEdit(repair);
+    if (isSound(sound)) expect(repair.changes).toHaveLength(1);
     expectSafe(project, pair, repair);
     expect(failing(repair.project)).toEqual([]);
   }
 });
 
-test.each([
-  ['unequal masks, shared segments or two routers', soundProject],
-  ['islands', islandsProject],
-])('one fault among %s is mended, mostly by one change', (_, build) => {
-  const sends = [...spoiltSends(build, 100, 1)].filter(({ sound }) => !isSound(sound));
-  const single = sends.filter(({ project, pair }) => {
+test('one fault among islands takes one change', () => {
+  for (const { project, pair } of spoiltSends(islandsProject, 100, 1)) {
     const repair = suggestRepair(project, ...pair);
+    expect(repair.changes).toHaveLength(1);
     expectSafe(project, pair, repair);
-    return repair.changes.length === 1;
-  });
-  expect(single.length / sends.length).toBeGreaterThan(0.8);
+  }
 });
 
 test('three faults are nearly always mended', () => {

@@ -44,17 +44,22 @@ export const pointsTo = ({ ip, gateway }: Interface, { host }: Interface): boole
   host !== null &&
   ((ip !== null && inSubnet(host, ip)) || (gateway !== null && inSubnet(host, gateway)));
 
-const wantedSegments = ({ computers, segments }: Survey, scope: Scope): Segment[] => {
+const wantedSegments = ({ computers, routers, segments }: Survey, scope: Scope): Segment[] => {
   const populated = segments.filter((segment) => segment.computers.length > 0);
   if (!scope) return populated;
   const ends = computers.filter(({ deviceId }) => scope.includes(deviceId));
   const own = populated.filter((segment) => ends.some((end) => end.segment === segment));
+  // A computer with a router port's address stops every send, so its place matters too.
+  const routerIps = new Set(present([...routers.values()].flat().map(({ ip }) => ip)));
   const related = populated.filter(
     (segment) =>
       !own.includes(segment) &&
       segment.routerPorts.length === 0 &&
-      segment.relays.length > 0 &&
-      ends.some((end) => segment.computers.some((other) => pointsTo(end, other)))
+      segment.computers.some(
+        (other) =>
+          (other.ip !== null && routerIps.has(other.ip)) ||
+          (segment.relays.length > 0 && ends.some((end) => pointsTo(end, other)))
+      )
   );
   return [...own, ...related.slice(0, MAX_RELATED)];
 };

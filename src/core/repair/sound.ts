@@ -1,4 +1,4 @@
-import { groupBy, present } from './order';
+import { groupBy, present, sum } from './order';
 import { membersOf, subnetKey, surveyNetwork } from './survey';
 import type { Interface, Survey } from './survey';
 import { duplicateAddresses } from '../addressing/duplicates';
@@ -34,6 +34,18 @@ export const reachability = ({ computers, routers }: Survey): Reaches => {
       segment === to.segment && host !== null && deliversTo(host, ip);
     return inSubnet(from.host, ip) ? serves(from) : (exits.get(from)?.some(serves) ?? false);
   };
+};
+
+/** How many pairs of computers cannot make a round trip, duplicates aside. */
+export const failingPairs = (network: Network): number => {
+  const survey = surveyNetwork(network);
+  const { computers } = survey;
+  const reaches = reachability(survey);
+  const failing =
+    (a: Interface) =>
+    (b: Interface): number =>
+      Number(a !== b && !(reaches(a, b) && reaches(b, a)));
+  return sum(computers, (a) => sum(computers, failing(a))) / 2;
 };
 
 /**

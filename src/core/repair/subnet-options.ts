@@ -1,14 +1,13 @@
+import { USUAL_PREFIX, examplesOf, oddness, unlikeness } from './conventions';
 import { COST } from './costs';
-import { byVotes, cheapest, groupBy, present, sum } from './order';
+import { byVotes, cheapest, present, sum } from './order';
 import { namedGateways } from './sides';
 import type { Side } from './sides';
 import { isRouterPort, subnetKey } from './survey';
 import type { Interface } from './survey';
 import { MAX_PREFIX, parseIpv4 } from '../addressing/ipv4';
-import { broadcastAddress, inSubnet, isHostAddress, networkAddress } from '../addressing/subnet';
+import { isHostAddress } from '../addressing/subnet';
 import type { Host } from '../addressing/subnet';
-
-export const USUAL_PREFIX = 24;
 
 /** How many of a side's subnets, masks or gateways are worth trying. */
 const SHORTLIST = 4;
@@ -20,7 +19,18 @@ export interface SubnetOption {
   /** The router port's address; `null` for any free one. */
   routerIp: number | null;
   cost: number;
+  /** The part of the cost that comes from comparing with the other sides. */
+  unlike: number;
 }
+
+/** What counts for or against a reading, besides the side's own values. */
+interface Evidence {
+  examples: Host[];
+  /** Ports whose mask is taken to be wrong already, so that changing it costs nothing more. */
+  doubted: ReadonlySet<Interface>;
+}
+
+type Reading = Pick<SubnetOption, 'subnet' | 'routerIp'>;
 
 /** The router port, unless it has no address and nothing calls for one. */
 export const portInUse = ({ routerPort, routed, computers }: Side): Interface | null =>
@@ -47,7 +57,7 @@ export const editCost = (member: Interface, fields: number): number =>
 export const gatewayMustChange = (
   { gateway, value }: Interface,
   side: Side,
-  { subnet, routerIp }: Omit<SubnetOption, 'cost'>,
+  { subnet, routerIp }: Reading,
   edited: boolean
 ): boolean => {
   if (side.routed) return gateway === null || gateway !== routerIp;
@@ -57,10 +67,7 @@ export const gatewayMustChange = (
 };
 
 /** The computers that keep their address. Of two that share one, the better fitted keeps it. */
-export const keepersOf = (
-  { computers }: Side,
-  { subnet, routerIp }: Omit<SubnetOption, 'cost'>
-): Set<Interface> => {
+export const keepersOf = ({ computers }: Side, { subnet, routerIp }: Reading): Set<Interface> => {
   const claim = ({ known, prefix, gateway }: Interface): number =>
     (known ? COST.known : 0) + Number(prefix === subnet?.prefix) + Number(gateway === routerIp);
   const owners = new Map<number, Interface>();
@@ -73,40 +80,12 @@ export const keepersOf = (
   return new Set(owners.values());
 };
 
-const isUsualRouterAddress = (subnet: Host, ip: number): boolean =>
-  [subnet, { ip, prefix: USUAL_PREFIX }].some(
-    (range) => ip === networkAddress(range) + 1 || ip === broadcastAddress(range) - 1
-  );
-
-/** 10/8, 172.16/12 and 192.168/16. */
-const PRIVATE_RANGES: Host[] = [
-  { ip: 0x0a000000, prefix: 8 },
-  { ip: 0xac100000, prefix: 12 },
-  { ip: 0xc0a80000, prefix: 16 },
-];
-
-const isOversized = (subnet: Host): boolean =>
-  PRIVATE_RANGES.some((range) => subnet.prefix < range.prefix && inSubnet(subnet, range.ip));
-
-/** One narrow mask on many ports is one mistake, so this much of their costs is given back. */
-const sharedMaskRebate = (side: Side, subnet: Host): number => {
-  const inside = interfacesOf(side).filter(({ ip }) => holds(subnet, ip));
-  const byMask = groupBy(inside, ({ prefix }) =>
-    prefix && prefix > subnet.prefix ? prefix : null
-  );
-  const narrow = cheapest(byMask, ({ length }) => -length) ?? [];
-  const rebate = narrow.length * (COST.port + COST.mask) - COST.allMasks;
-  if (rebate <= 0) return 0;
-  const parts = groupBy(inside, ({ ip }) => subnetKey({ ip: ip!, prefix: narrow[0].prefix! }));
-  const home = isRouterPort(inside[0]) ? parts[0] : cheapest(parts, ({ length }) => -length)!;
-  return inside.length - home.length > 1 ? rebate : 0;
-};
-
-const priced = (side: Side, subnet: Host | null, routerIp: number | null): SubnetOption => {
-  const reading = { subnet, routerIp };
+const priced = (side: Side, reading: Reading, { examples, doubted }: Evidence): SubnetOption => {
+  const { subnet, routerIp } = reading;
   const prefix = subnet?.prefix ?? USUAL_PREFIX;
   const keepers = keepersOf(side, reading);
-  const maskCost = (member: Interface): number => (member.prefix === prefix ? 0 : COST.mask);
+  const maskCost = (member: Interface): number =>
+    member.prefix === prefix || doubted.has(member) ? 0 : COST.mask;
   const computerCost = (computer: Interface): number => {
     const { ip, gateway } = computer;
     if (ip !== null && ip === routerIp && gateway !== ip && holds(subnet, gateway)) {
@@ -120,18 +99,17 @@ const priced = (side: Side, subnet: Host | null, routerIp: number | null): Subne
     return editCost(computer, own) + (stray ? COST.strayGateway : 0);
   };
 
-  let cost = sum(side.computers, computerCost) - (subnet ? sharedMaskRebate(side, subnet) : 0);
-  if (prefix !== USUAL_PREFIX) cost += COST.unusualMask;
-  if (!subnet) cost += COST.newSubnet;
-  else if (isOversized(subnet)) cost += COST.oversizedMask;
+  const agreed = [side.routerPort?.ip, ...side.computers.map(({ gateway }) => gateway)].every(
+    (ip) => ip === routerIp
+  );
+  const unlike = subnet ? unlikeness(subnet, agreed ? null : routerIp, examples) : 0;
+  let cost = sum(side.computers, computerCost) + unlike;
+  cost += subnet ? oddness(subnet, routerIp) : COST.newSubnet;
   const port = portInUse(side);
   if (port) {
     cost += editCost(port, (routerIp && routerIp === port.ip ? 0 : COST.ip) + maskCost(port));
-    if (subnet && routerIp && !isUsualRouterAddress(subnet, routerIp)) {
-      cost += COST.unusualRouterAddress;
-    }
   }
-  return { ...reading, cost };
+  return { ...reading, cost, unlike };
 };
 
 /** The addresses that best show where a side lies: its gateway, its router port, a computer. */
@@ -146,8 +124,8 @@ const landmarksOf = (side: Side): number[] => [
 ];
 
 /**
- * Subnets under a mask that nobody has, for where all masks are wrong: the usual one, the widest
- * that shuts the other sides out, and the narrowest that takes everyone in.
+ * Subnets under a mask that nobody has, for where all masks are wrong: the usual one, the narrowest
+ * that takes everyone in, and the widest that shuts the other sides out.
  */
 const remasked = (side: Side, ip: number, rivals: readonly Side[]): Host[] => {
   const own = present(interfacesOf(side).map((member) => member.ip));
@@ -155,16 +133,21 @@ const remasked = (side: Side, ip: number, rivals: readonly Side[]): Host[] => {
   const apart = Math.max(0, ...foreign.map((other) => Math.clz32(ip ^ other) + 1));
   const outsiders = (prefix: number): number =>
     own.filter((other) => !isHostAddress({ ip, prefix }, other)).length;
-  let snug = Math.min(MAX_PREFIX, ...present(interfacesOf(side).map(({ prefix }) => prefix)));
+  const prefixes = present(interfacesOf(side).map(({ prefix }) => prefix));
+  let snug = Math.max(USUAL_PREFIX, Math.min(MAX_PREFIX, ...prefixes));
   while (snug > 16 && (outsiders(snug) > 0 || !hasRoomFor(side, snug))) snug--;
-  return [USUAL_PREFIX, apart, snug]
+  return [USUAL_PREFIX, snug, apart]
     .filter((prefix) => prefix >= 8 && prefix <= MAX_PREFIX)
     .filter((prefix) => outsiders(prefix) <= (own.length > 3 ? 1 : 0))
     .map((prefix) => ({ ip, prefix }));
 };
 
 /** What a side may have been meant to be, cheapest first. `rivals` are the router's other sides. */
-export const subnetOptions = (side: Side, rivals: readonly Side[]): SubnetOption[] => {
+export const subnetOptions = (
+  side: Side,
+  rivals: readonly Side[],
+  doubted: ReadonlySet<Interface>
+): SubnetOption[] => {
   const members = interfacesOf(side);
   const port = portInUse(side);
   const hosts = present(members.map(({ host }) => host));
@@ -182,15 +165,18 @@ export const subnetOptions = (side: Side, rivals: readonly Side[]): SubnetOption
   );
   const vouched = side.computers.find(({ known }) => known)?.gateway;
   const named = namedGateways(side.computers);
+  const evidence = { examples: doubted.size > 0 ? [] : examplesOf(rivals), doubted };
   const options = subnets
     .filter(({ prefix }) => hasRoomFor(side, prefix))
     .map((subnet) => {
       const fitting = present([port?.ip, vouched, ...named]).filter((ip) => holds(subnet, ip));
       const routerIps = port ? [...[...new Set(fitting)].slice(0, SHORTLIST), null] : [null];
       return cheapest(
-        routerIps.map((ip) => priced(side, subnet, ip)),
+        routerIps.map((routerIp) => priced(side, { subnet, routerIp }, evidence)),
         ({ cost }) => cost
       )!;
     });
-  return [...options, priced(side, null, null)].sort((a, b) => a.cost - b.cost);
+  return [...options, priced(side, { subnet: null, routerIp: null }, evidence)].sort(
+    (a, b) => a.cost - b.cost
+  );
 };

@@ -121,6 +121,16 @@ describe('across a router', () => {
     expect(advice(OFFICE, OFFICE_CABLES.replace(cable, ''))).toEqual([cable]);
   });
 
+  test.each([
+    ['192.168.2.254/24 192.168.2.1', 'R1:1 192.168.2.1/24 (ip)'],
+    ['192.168.2.1/24 192.168.2.254', 'PC2 192.168.2.20/24 192.168.2.1 (gateway)'],
+  ])('the other side settles between a port and a lone gateway: %s', (both, change) => {
+    const [port, gateway] = both.split(' ');
+    expect(office({ R1: [OFFICE.R1[0], port], PC2: `192.168.2.20/24 ${gateway}` })).toEqual([
+      change,
+    ]);
+  });
+
   test("a port's wide mask is narrowed, not copied, where it would swallow the far side", () => {
     const devices = {
       PC1: '',
@@ -135,6 +145,25 @@ describe('across a router', () => {
 });
 
 describe('with several faults', () => {
+  test('a full switch of clones is mended in one call', () => {
+    const clones = [1, 2, 3, 4, 5, 6, 7, 8].map((n) => [`PC${n}`, '10.0.0.1/24']);
+    expect(onSwitch(Object.fromEntries(clones))).toHaveLength(7);
+  });
+
+  test('one narrow mask that shuts out a computer on each side is widened everywhere', () => {
+    const devices = {
+      PC1: '10.0.1.100/27 10.0.1.1',
+      PC2: '10.0.2.100/27 10.0.2.1',
+      R1: ['10.0.1.1/27', '10.0.2.1/27'],
+    };
+    expect(advice(devices, 'PC1-R1 PC2-R1')).toEqual([
+      'R1:0 10.0.1.1/24 (mask)',
+      'R1:1 10.0.2.1/24 (mask)',
+      'PC1 10.0.1.100/24 10.0.1.1 (mask)',
+      'PC2 10.0.2.100/24 10.0.2.1 (mask)',
+    ]);
+  });
+
   test('two bare computers get a cable and the usual addresses', () => {
     const [first, second] = ['PC1 192.168.1.10/24 (ip,mask)', 'PC2 192.168.1.20/24 (ip,mask)'];
     expect(advice({ PC1: '', PC2: '' }, '')).toEqual([first, 'PC1-PC2', second]);
@@ -194,7 +223,10 @@ describe('there is no repair', () => {
   });
 
   test('where too much is wrong', () => {
-    const clones = [1, 2, 3, 4, 5, 6, 7, 8].map((n) => [`PC${n}`, '10.0.0.1/24']);
-    expect(onSwitch(Object.fromEntries(clones))).toBeNull();
+    const ids = Array.from({ length: 24 }, (_, i) => `PC${i + 1}`);
+    const clones = Object.fromEntries(ids.map((id) => [id, '10.0.0.1/24']));
+    const cables = ids.map((id, i) => `${id}-SW${i % 4}`).join(' ');
+    const switches = { SW0: '', SW1: '', SW2: '', SW3: '' };
+    expect(advice({ ...clones, ...switches }, `${cables} SW0-SW1 SW1-SW2 SW2-SW3`)).toBeNull();
   });
 });

@@ -76,9 +76,7 @@ test.each(KINDS)('%s is mended at the right device, and leaves a sound network',
     expect(isSound(network)).toBe(false);
     expect(simulate(after, ...pair).ok).toBe(true);
     if (hasWitnesses(office)) expect(wronglyBlamed(office, faults)).toEqual([]);
-    // Narrow masks can look like a stray computer on each side, and a send meets only two sides.
-    const rest = kind === 'all masks wrong' ? findFaults(after) : [];
-    expect(meetsSoundness(mended(after, rest))).toBe(true);
+    expect(meetsSoundness(after)).toBe(true);
   }
 });
 
