@@ -75,9 +75,11 @@ const joinsOf = ({ survey, router, wanted, cutOff, sides }: Layout, lost: Segmen
     .sort((a, b) => Number(isRelated(b)) - Number(isRelated(a)));
   const spareRelays = survey.segments.filter((segment) => membersOf(segment).length === 0);
 
-  // With no port free, the cable to a router that leads nowhere is the one to move.
+  // With no port free, the cable to move is one to a router that leads nowhere, or the one that
+  // joins two computers to each other alone.
   const free = socketsOf(survey, lost);
-  const given = free.length > 0 ? [] : lost.routerPorts.slice(0, 1);
+  const closed = lost.relays.length === 0 ? lost.computers : [];
+  const given = free.length > 0 ? [] : [...lost.routerPorts, ...closed].slice(0, 1);
   const from = [...free, ...present(given.map((port) => farEnd(survey, port)))];
   const own = agreedSubnet(lost);
 

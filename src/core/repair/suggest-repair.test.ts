@@ -1,6 +1,7 @@
 import { suggestRepair } from './suggest-repair';
 import { sketch } from '../../../test/support/networks';
 import { parseMask } from '../addressing/ipv4';
+import { simulate } from '../simulation/simulate';
 
 /** A repair's changes in the notation of `sketch`, each address with the fields that differ. */
 const advice = (devices, cables, from = 'PC1', to = 'PC2') =>
@@ -229,4 +230,20 @@ describe('there is no repair', () => {
     const switches = { SW0: '', SW1: '', SW2: '', SW3: '' };
     expect(advice({ ...clones, ...switches }, `${cables} SW0-SW1 SW1-SW2 SW2-SW3`)).toBeNull();
   });
+});
+
+test('two computers cabled only to each other are moved to the switch that waits for them', () => {
+  const network = sketch(
+    {
+      PC1: '10.0.0.5/24 10.0.0.1',
+      PC2: '10.0.0.6/24 10.0.0.1',
+      PC3: '10.0.1.5/24 10.0.1.1',
+      SW1: '',
+      R1: ['10.0.0.1/24', '10.0.1.1/24'],
+    },
+    'PC1-PC2 SW1-R1:0 R1:1-PC3'
+  );
+  const { project } = suggestRepair(network, 'PC1', 'PC3');
+  expect(simulate(project, 'PC1', 'PC3').hops).toEqual(['PC1', 'SW1', 'R1', 'PC3']);
+  expect(simulate(project, 'PC1', 'PC2').ok).toBe(true);
 });
