@@ -18,4 +18,5 @@ export { diagnose, findFaults, isSound } from './repair/diagnose';
 export { suggestRepair } from './repair/suggest-repair';
 export { routeCables } from './routing/route-cables';
 export { simulate } from './simulation/simulate';
+export { testAllPairs } from './simulation/test-all';
 export { traceSend } from './simulation/trace';

@@ -1,9 +1,10 @@
 import { duplicateAddresses } from '../addressing/duplicates';
 import { parseIpv4, parseMask } from '../addressing/ipv4';
-import { deliversTo, hostOf, inSubnet, isReserved } from '../addressing/subnet';
-import type { Host } from '../addressing/subnet';
-import type { AddressField, Device, Leg, Network, Port, Reason } from '../model';
-import { indexWiring, linkAt, pathTo, portOf, walkSegment } from './wiring';
+import { hostOf, isReserved } from '../addressing/subnet';
+import type { AddressField, Leg, Network, Port, Reason } from '../model';
+import { addressOf, computerPort, createCarrier, reachOf } from './carrier';
+import type { Passage } from './carrier';
+import { indexWiring, pathTo, walkSegment } from './wiring';
 import type { Arrival, Wiring } from './wiring';
 
 /** One direction of a send. */
@@ -25,9 +26,7 @@ export interface Trace {
   reply: LegTrace | null;
 }
 
-/** A computer's only port; nothing else sends or receives. */
-export const computerPort = (device: Device | undefined): Port | undefined =>
-  device?.kind === 'computer' ? portOf(device, 0) : undefined;
+export { computerPort };
 
 export const malformedField = (
   port: Port | undefined,
@@ -40,59 +39,6 @@ export const malformedField = (
     return value === null || (field === 'ip' && isReserved(value));
   });
 
-/** The shortest way to the target from a router's ports other than the one that the packet came by. */
-const forward = (
-  wiring: Wiring,
-  entry: Arrival,
-  targetId: string,
-  targetIp: number
-): Arrival[] | null => {
-  let best: Arrival[] | null = null;
-  for (const port of entry.device.ports) {
-    const host = port.index === entry.port ? null : hostOf(port);
-    if (!host || !deliversTo(host, targetIp)) continue;
-    const segment = walkSegment(wiring, { deviceId: entry.device.id, port: port.index });
-    const arrival = segment.find(({ device }) => device.id === targetId);
-    if (!arrival) continue;
-    const path = pathTo(arrival);
-    if (!best || (path.length - best.length || path[0].outPort - best[0].outPort) < 0) best = path;
-  }
-  return best;
-};
-
-/** Carries a packet from a sender whose own address is sound. */
-const carry = (
-  wiring: Wiring,
-  senderId: string,
-  host: Host,
-  targetId: string
-): Pick<LegTrace, 'path' | 'reason'> => {
-  const start = { deviceId: senderId, port: 0 };
-  if (!linkAt(wiring, start)) return { path: [], reason: 'NO_LINK' };
-  const targetIp = parseIpv4(computerPort(wiring.devices.get(targetId))?.ip ?? '');
-  if (targetIp === null) return { path: [], reason: 'DEST_UNREACHABLE' };
-  if (targetId === senderId) return { path: [], reason: null };
-
-  const segment = walkSegment(wiring, start);
-  if (inSubnet(host, targetIp)) {
-    const arrival = segment.find(({ device }) => device.id === targetId);
-    return arrival && deliversTo(host, targetIp)
-      ? { path: pathTo(arrival), reason: null }
-      : { path: [], reason: 'DEST_UNREACHABLE' };
-  }
-
-  const gateway = computerPort(wiring.devices.get(senderId))?.gateway;
-  if (!gateway) return { path: [], reason: 'NO_GATEWAY' };
-  const entry = segment.find(
-    ({ device, addressing }) =>
-      device.kind === 'router' && addressing?.ip === gateway && hostOf(addressing) !== null
-  );
-  if (!entry) return { path: [], reason: 'GATEWAY_UNREACHABLE' };
-
-  const onward = forward(wiring, entry, targetId, targetIp);
-  return { path: [...pathTo(entry), ...(onward ?? [])], reason: onward ? null : 'NO_ROUTE' };
-};
-
 /** One direction, without the checks that concern the whole send. */
 export const traceLeg = (
   wiring: Wiring,
@@ -100,15 +46,22 @@ export const traceLeg = (
   senderId: string,
   targetId: string
 ): LegTrace => {
-  const host = hostOf(computerPort(wiring.devices.get(senderId)));
-  const outcome: Pick<LegTrace, 'path' | 'reason'> = host
-    ? carry(wiring, senderId, host, targetId)
-    : { path: [], reason: 'NO_SOURCE_IP' };
-  return { leg, senderId, targetId, ...outcome };
+  const carry = createCarrier(wiring, senderId, (start) => reachOf(walkSegment(wiring, start)));
+  const passage: Passage = { target: [] };
+  const reason = carry(targetId, addressOf(wiring.devices.get(targetId)), passage);
+  const [shortest = []] = passage.target
+    .map(pathTo)
+    .sort((a, b) => a.length - b.length || a[0].outPort - b[0].outPort);
+  const path = passage.router ? [...pathTo(passage.router), ...shortest] : shortest;
+  return { leg, senderId, targetId, path, reason };
 };
 
 /** What stops a send whose source has a sound address, before any packet leaves. */
-const refusal = (network: Network, source?: Port, destination?: Port): Reason | null => {
+export const refusal = (
+  hasDuplicate: boolean,
+  source?: Port,
+  destination?: Port
+): Reason | null => {
   if (!hostOf(source)) return null;
   if (
     malformedField(source, ['gateway']) ??
@@ -116,13 +69,14 @@ const refusal = (network: Network, source?: Port, destination?: Port): Reason | 
   ) {
     return 'BAD_FORMAT';
   }
-  return duplicateAddresses(network).size > 0 ? 'DUPLICATE_IP' : null;
+  return hasDuplicate ? 'DUPLICATE_IP' : null;
 };
 
 export const traceSend = (network: Network, sourceId: string, destinationId: string): Trace => {
   const wiring = indexWiring(network);
   const source = computerPort(wiring.devices.get(sourceId));
-  const reason = refusal(network, source, computerPort(wiring.devices.get(destinationId)));
+  const hasDuplicate = duplicateAddresses(network).size > 0;
+  const reason = refusal(hasDuplicate, source, computerPort(wiring.devices.get(destinationId)));
   const request: LegTrace = reason
     ? { leg: 'request', senderId: sourceId, targetId: destinationId, path: [], reason }
     : traceLeg(wiring, 'request', sourceId, destinationId);
