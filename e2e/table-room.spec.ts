@@ -75,7 +75,7 @@ for (const [viewport, share] of SIZES) {
       await learner.send('PC1', 'PC2');
       await expectRoom(learner, share);
 
-      await learner.drag(await learner.devicePoint('PC2'), await learner.devicePoint('PC3'));
+      await learner.drag(await learner.cellPoint(0, -1), await learner.cellPoint(2, -1));
       const toast = await page.getByRole('alert').filter({ hasText: 'PC3' }).boundingBox();
       expect(toast.y + toast.height).toBeLessThanOrEqual((await learner.result.boundingBox()).y);
     });

@@ -14,7 +14,7 @@ test('four /26 departments are built and tested in 110 taps and 130 characters',
   page,
   learner,
 }) => {
-  const mask = /^Mask \/26/;
+  const mask = page.getByRole('radio', { name: /^Mask \/26/ });
   await startBuilding(learner);
   await learner.place('router', -1, 0);
   for (const { at } of DEPARTMENTS) await learner.place('switch', ...at);
@@ -26,7 +26,7 @@ test('four /26 departments are built and tested in 110 taps and 130 characters',
   await learner.open('R1');
   for (const port of DEPARTMENTS.keys()) {
     await learner.fill({ port, ip: `192.168.10.${port * 64 + 1}` });
-    await learner.press(mask);
+    await learner.tap(mask);
   }
   await learner.press('Save');
   for (const index of DEPARTMENTS.keys()) {
@@ -39,7 +39,6 @@ test('four /26 departments are built and tested in 110 taps and 130 characters',
   await learner.sees('All 12 computers reach each other');
   expect(learner.spent.taps).toBeLessThanOrEqual(110);
   expect(learner.spent.characters).toBeLessThanOrEqual(130);
-  console.log(learner.spent);
 
   await learner.tap(page.getByRole('tab', { name: 'Addresses' }));
   await learner.press(/^PC7\s*192.168.10.67\/26\s*192.168.10.65$/);
@@ -48,7 +47,8 @@ test('four /26 departments are built and tested in 110 taps and 130 characters',
   await learner.configure('R1', { port: 3, ip: '192.168.10.250' });
   await learner.press('Test all');
   const causes = learner.button(/ sends?[,:]/);
-  await expect(causes).toHaveText([/^54 sends.*port 3 of R1/i, /^12 sends.*PC7/]);
+  await learner.sees('66 of 132 sends fail');
+  await expect(causes).toHaveText([/^51 sends.*Port 3 of R1/, /^15 sends.*PC7 has no gateway/]);
   await learner.tap(causes.first());
   await expect(learner.result).toContainText('Fix: R1, port 3');
 });

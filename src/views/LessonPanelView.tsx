@@ -44,6 +44,9 @@ export const LessonPanelView = ({
   const { instruction, remarks, hint, missing } = words;
   const { def, run, gap, astray } = lesson;
   const scroller = useRef<ScrollView>(null);
+  const hasCard = useSceneState(({ send }) => send?.landed === true);
+  // The card says what happened, so beside it the verdict on a guess shrinks into the header.
+  const verdict = hasCard ? remarks.find(({ kind }) => kind !== 'passed') : undefined;
   const folded = brief || explaining;
   const spoken = useAnnouncement(
     missing ?? hint ?? [...remarks.map(({ text }) => text), instruction].join(' ')
@@ -55,8 +58,12 @@ export const LessonPanelView = ({
     </AppText>
   ) : (
     <>
-      <AppText variant="small" color={palette.inkMuted}>
-        {t('lesson.number', { number: def.order })}
+      <AppText
+        variant="small"
+        color={verdict ? REMARK_LOOKS[verdict.kind].color : palette.inkMuted}>
+        {verdict
+          ? t(verdict.kind === 'right' ? 'lesson.rightShort' : 'lesson.wrongShort')
+          : t('lesson.number', { number: def.order })}
       </AppText>
       <AppText variant="compactStrong" role="heading" color={palette.cyan}>
         {t('lesson.step', { current: run.step + 1, total: def.steps.length })}
@@ -98,9 +105,11 @@ export const LessonPanelView = ({
             <View {...spoken} style={styles.container}>
               {!hint &&
                 !missing &&
-                remarks.map(({ kind, text }) => (
-                  <IconLine key={text} {...REMARK_LOOKS[kind]} text={text} />
-                ))}
+                remarks
+                  .filter((remark) => remark !== verdict)
+                  .map(({ kind, text }) => (
+                    <IconLine key={text} {...REMARK_LOOKS[kind]} text={text} />
+                  ))}
               {astray || (!gap && !run.finished) ? (
                 <IconLine
                   testID="instruction"

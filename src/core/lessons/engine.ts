@@ -6,7 +6,6 @@ import { firstGap } from './rules';
 import { answerTo } from './sends';
 import { startingNetwork } from './start';
 import type { Action, Answer, Gap, LessonDef, Mishap, Situation, Step } from './types';
-import { findFaults } from '../repair/diagnose';
 import type { Known } from '../repair/diagnose';
 import { simulate } from '../simulation/simulate';
 
@@ -47,7 +46,7 @@ export const knownRight = (lesson: LessonDef, network: Network, run: LessonRun):
     const device = check === 'ipSet' && deviceInRole(network, params.a);
     return device ? { deviceId: device.id, port: params.port ?? 0 } : [];
   });
-  return { ports: [...given, ...dictated] };
+  return { ports: [...given, ...dictated], whole: !lesson.looksAhead };
 };
 
 const isMended = ({ a, b }: Mishap, situation: Situation): boolean =>
@@ -130,11 +129,7 @@ const wayBack = (lesson: LessonDef, network: Network, run: LessonRun): Gap => {
   if (!lesson.looksAhead) {
     // The learner may be half-way through a piece of advice, so the advice goes on.
     const known = knownRight(lesson, network, run);
-    const broken = firstGap(lesson.steps[run.step].premise, { network, run, known });
-    // The best cable for one pair may be the one that the step's own advice has just pulled out.
-    const [fault] =
-      broken?.fault && broken.action.kind === 'cable' ? findFaults(network, known) : [];
-    const gap = broken && fault ? { ...broken, fault, action: fault.changes[0] } : broken;
+    const gap = firstGap(lesson.steps[run.step].premise, { network, run, known });
     const isSame = ({ action }: Gap): boolean =>
       JSON.stringify(action) === JSON.stringify(gap?.action);
     if (gap) return changes.find(isSame) ?? gap;

@@ -27,7 +27,8 @@ export const diagnose = (trace: Trace, known: Known = {}): Diagnosis | null => {
   if (!seen) return null;
   const ends = [trace.request.senderId, trace.request.targetId];
   const survey = surveyNetwork(trace.network, known);
-  const plan = planRepair(survey, ends, known);
+  const plan = planRepair(survey, known.whole ? null : ends, known);
   const needed = neededFaults(survey, plan, faultsOf(plan), ends);
-  return agreeOnBlame(trace, seen, orSingleEdit(survey, plan, needed, ends, known));
+  const faults = known.whole ? needed : orSingleEdit(survey, plan, needed, ends, known);
+  return agreeOnBlame(trace, seen, faults);
 };

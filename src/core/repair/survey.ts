@@ -15,6 +15,8 @@ export interface Known {
   block?: Host;
   /** The cabling is right, so only addresses change. */
   cables?: boolean;
+  /** The whole network must end sound, so the advice for each send is part of that one plan. */
+  whole?: boolean;
 }
 
 /** A port that can hold an address: a computer's, or one of a router's. */

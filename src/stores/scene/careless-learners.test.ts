@@ -28,12 +28,7 @@ const lookOver = (learner) => {
   const { send } = state;
   const { senderId, targetId } = send?.trace.request ?? {};
   const named = [senderId, targetId].map((id) => send?.trace.wiring.devices.get(id).name);
-  if (
-    send &&
-    !state.lesson.astray &&
-    gap?.code === 'broken' &&
-    `${named}` === `${[gap.values.a, gap.values.b]}`
-  ) {
+  if (send && gap?.code === 'broken' && `${named}` === `${[gap.values.a, gap.values.b]}`) {
     // The card and Why print the diagnosis's cause.
     const [fault] = send.diagnosis.faults;
     expect(gapText(t, state.network, gap)).toContain(causeText(t, send.diagnosis.cause));
