@@ -4,7 +4,7 @@ export const LANE_GAP_METRES = 0.03;
 
 /** Lanes on each side of a cell's centre line. Cables beyond those go up a level. */
 const SIDE_LANES = 3;
-const LANES_PER_LEVEL = 2 * SIDE_LANES + 1;
+const ALL_LANES = (1 << (2 * SIDE_LANES + 1)) - 1;
 
 /** A straight stretch of a cable's path. */
 export interface Run {
@@ -19,6 +19,8 @@ export interface Run {
   high: number;
   /** The side to which the cable turns off: -1, 1, or 0 for neither or both. */
   lean: number;
+  /** The lane that `assignLanes` last gave it. */
+  held: Lane | null;
 }
 
 export interface Lane {
@@ -40,7 +42,8 @@ export const splitRuns = (path: readonly Cell[]): Run[] => {
     if (last?.axis === axis) last.to = cell[axis];
     else {
       const line = axis === 'x' ? cell.z : cell.x;
-      runs.push({ axis, line, from: before[axis], to: cell[axis], low: 0, high: 0, lean: 0 });
+      const [from, to] = [before[axis], cell[axis]];
+      runs.push({ axis, line, from, to, low: 0, high: 0, lean: 0, held: null });
     }
   }
   runs.forEach((run, index) => {
@@ -65,45 +68,64 @@ const SIDES_BY_LEAN: Record<number, readonly number[]> = {
   1: [0, 1, 2, 3, -1, -2, -3],
 };
 
-interface Claim {
-  run: Run;
-  lane: Lane;
-}
+/** On a line with more runs than this, one change would shift most of them, so they stay put. */
+const MOST_RESORTED = 14;
 
-const fillLine = (claims: Claim[]): void => {
+/** A place along a line in half cells: even at a cell's centre, odd between two centres. */
+const halfCell = (place: number): number => Math.floor(place) + Math.ceil(place);
+
+const fillLine = (runs: Run[]): void => {
+  const keeps = runs.length > MOST_RESORTED;
+  const waiting = keeps ? runs.filter(({ held }) => !held) : runs;
+  if (waiting.length === 0) return;
+  let [start, end] = [Infinity, -Infinity];
+  for (const { low, high } of runs) {
+    if (low < start) start = low;
+    if (high > end) end = high;
+  }
+  const origin = halfCell(start);
+  // For each level, the lanes taken at each half cell, one bit a lane.
+  const levels: Uint8Array[] = [];
+  const slotsOf = (level: number): Uint8Array =>
+    (levels[level] ??= new Uint8Array(halfCell(end) - origin + 1));
+  const take = (run: Run, lane: Lane): void => {
+    const slots = slotsOf(lane.level);
+    const bit = 1 << (lane.side + SIDE_LANES);
+    const last = halfCell(run.high) - origin;
+    for (let at = halfCell(run.low) - origin; at <= last; at++) slots[at] |= bit;
+    run.held = lane;
+  };
+  if (keeps) for (const run of runs) if (run.held) take(run, run.held);
+
   // The longest run takes the centre and shorter ones the side they turn off to, so that cables
   // fanning out of one device do not cross.
-  claims.sort((a, b) => b.run.high - b.run.low - (a.run.high - a.run.low));
-  const takenFor: number[] = [];
-  for (let index = 1; index < claims.length; index++) {
-    const { run, lane } = claims[index];
-    for (let earlier = 0; earlier < index; earlier++) {
-      const other = claims[earlier];
-      if (other.run.low > run.high || other.run.high < run.low) continue;
-      takenFor[other.lane.level * LANES_PER_LEVEL + other.lane.side + SIDE_LANES] = index;
+  for (const run of waiting.sort((a, b) => b.high - b.low - (a.high - a.low))) {
+    const first = halfCell(run.low) - origin;
+    const last = halfCell(run.high) - origin;
+    let level = -1;
+    let taken = ALL_LANES;
+    while (taken === ALL_LANES) {
+      const slots = slotsOf(++level);
+      taken = 0;
+      for (let at = first; at <= last && taken !== ALL_LANES; at++) taken |= slots[at];
     }
-    const sides = SIDES_BY_LEAN[run.lean];
-    let attempt = 0;
-    do {
-      lane.side = sides[attempt % LANES_PER_LEVEL];
-      lane.level = Math.floor(attempt++ / LANES_PER_LEVEL);
-    } while (takenFor[lane.level * LANES_PER_LEVEL + lane.side + SIDE_LANES] === index);
+    const side = SIDES_BY_LEAN[run.lean].find((each) => !(taken & (1 << (each + SIDE_LANES))))!;
+    take(run, { side, level });
   }
 };
 
 /** A lane for each run of each cable. Runs that share a stretch of a line get different lanes. */
 export const assignLanes = (cables: readonly (readonly Run[])[]): Lane[][] => {
-  const lines = new Map<number, Claim[]>();
-  const lanes = cables.map((runs) =>
-    runs.map((run) => {
-      const claim = { run, lane: { side: 0, level: 0 } };
+  const lines = new Map<number, Run[]>();
+  for (const runs of cables) {
+    for (let index = 0; index < runs.length; index++) {
+      const run = runs[index];
       const key = run.line * 2 + (run.axis === 'x' ? 0 : 1);
-      const claims = lines.get(key);
-      if (claims) claims.push(claim);
-      else lines.set(key, [claim]);
-      return claim.lane;
-    })
-  );
+      const line = lines.get(key);
+      if (line) line.push(run);
+      else lines.set(key, [run]);
+    }
+  }
   lines.forEach(fillLine);
-  return lanes;
+  return cables.map((runs) => runs.map((run) => run.held!));
 };

@@ -1,5 +1,5 @@
 import { boundsOf, footprintCells } from '../grid/footprint';
-import type { Cell, Device } from '../model';
+import type { Cell, Device, Placement } from '../model';
 
 export const FREE = 0;
 export const WALL = -1;
@@ -16,9 +16,15 @@ export interface Occupancy {
 export const indexOf = (grid: Occupancy, { x, z }: Cell): number =>
   (z - grid.originZ) * grid.width + x - grid.originX;
 
-export const buildOccupancy = (devices: readonly Device[]): Occupancy => {
+/** The grid also spans `left`, a footprint that is free again. */
+export const buildOccupancy = (devices: readonly Device[], left?: Placement): Occupancy => {
   const { gridX: x, gridZ: z } = devices[0];
-  const bounds = boundsOf(devices, { minX: x, minZ: z, maxX: x, maxZ: z });
+  const bounds = boundsOf(left ? [...devices, left] : devices, {
+    minX: x,
+    minZ: z,
+    maxX: x,
+    maxZ: z,
+  });
   const width = bounds.maxX - bounds.minX + 5;
   const depth = bounds.maxZ - bounds.minZ + 5;
   const owners = new Int16Array(width * depth).fill(WALL);

@@ -1,5 +1,6 @@
 import { covers, footprintCells, portCell } from '../grid/footprint';
 import type { Cable, Cell, Device, Network, Placement } from '../model';
+import { CROSSING, costOf, costsFrom } from './costs';
 import { createPathFinder } from './find-path';
 import { buildOccupancy, indexOf } from './occupancy';
 import type { Occupancy } from './occupancy';
@@ -12,10 +13,11 @@ const isSamePath = (a: Cell[], b: Cell[]): boolean =>
 /** A cable whose path comes out the same stays the same object, so nothing redraws it. */
 const routeWhere = <N extends Network>(
   network: N,
-  isStale: (cable: Cable, grid: Occupancy) => boolean
+  isStale: (cable: Cable, grid: Occupancy) => boolean,
+  left?: Placement
 ): N => {
   if (network.cables.length === 0 || network.devices.length === 0) return network;
-  const grid = buildOccupancy(network.devices);
+  const grid = buildOccupancy(network.devices, left);
   const findPath = createPathFinder(grid);
   const devices = new Map<string, Device>();
   for (const device of network.devices) devices.set(device.id, device);
@@ -37,6 +39,15 @@ export const routeCables = <N extends Network>(network: N): N => routeWhere(netw
 const cellsSaved = (path: Cell[], cell: Cell): number =>
   path.length - 1 - distance(path[0], cell) - distance(cell, path[path.length - 1]);
 
+const passes = (path: Cell[], { x, z }: Cell): boolean => {
+  // A path cannot reach the cell in fewer steps than it is away.
+  for (let i = 0, away = 0; i < path.length; i += away) {
+    away = Math.abs(path[i].x - x) + Math.abs(path[i].z - z);
+    if (away === 0) return true;
+  }
+  return false;
+};
+
 const isBetween = (value: number, a: number, b: number): boolean => (value - a) * (value - b) <= 0;
 
 /** Whether the path could lose a bend by taking one of its corners the other way, over this cell. */
@@ -55,21 +66,6 @@ const bendsRound = (path: Cell[], { x, z }: Cell): boolean => {
   return false;
 };
 
-const crossesDevice = (path: Cell[], grid: Occupancy): boolean => {
-  const { owners, width } = grid;
-  const origin = grid.originZ * width + grid.originX;
-  const last = path.length - 1;
-  for (let i = 1; i < last; i++) {
-    const cell = path[i];
-    const owner = owners[cell.z * width + cell.x - origin];
-    // A free cell is zero.
-    if (!owner) continue;
-    if (owner !== owners[indexOf(grid, path[0])] && owner !== owners[indexOf(grid, path[last])])
-      return true;
-  }
-  return false;
-};
-
 /**
  * Routes only the cables that one edit affects: those with no path yet, those of the device that
  * `arrived` or now under it, and those that the footprint that was `left` had forced aside.
@@ -82,19 +78,29 @@ export const rerouteAfter = <N extends Network>(
     (cell) => !arrived || !covers(arrived, cell)
   );
   const taken = arrived ? footprintCells(arrived) : [];
-  return routeWhere(network, ({ path, aDeviceId, bDeviceId }, grid) => {
+  let fromFreed: Int32Array[] | undefined;
+  /** Whether a path that crosses devices would now cost less by way of a freed cell. */
+  const hasWayOut = (path: Cell[], cost: number, grid: Occupancy): boolean => {
+    const a = indexOf(grid, path[0]);
+    const b = indexOf(grid, path[path.length - 1]);
+    fromFreed ??= freed.map((cell) => costsFrom(grid, cell));
+    // Each half counts the step into the cable's own device, which is free.
+    return fromFreed.some((costs) => costs[a] + costs[b] - 2 * CROSSING < cost);
+  };
+
+  const isStale = ({ path, aDeviceId, bDeviceId }: Cable, grid: Occupancy): boolean => {
     if (path.length === 0 || aDeviceId === arrived?.id || bDeviceId === arrived?.id) return true;
-    if (left) {
-      for (const cell of freed) {
-        const saved = cellsSaved(path, cell);
-        if (saved > 0 || (saved === 0 && bendsRound(path, cell))) return true;
-      }
-      // A path across a footprint is either under the arrival or boxed in, and may now get out.
-      return crossesDevice(path, grid);
-    }
     for (const cell of taken) {
-      if (cellsSaved(path, cell) >= 0) return path.some((at) => covers(arrived!, at));
+      if (cellsSaved(path, cell) >= 0 && passes(path, cell)) return true;
+    }
+    if (!left) return false;
+    const cost = costOf(grid, path);
+    if (cost >= CROSSING) return hasWayOut(path, cost, grid);
+    for (const cell of freed) {
+      const saved = cellsSaved(path, cell);
+      if (saved > 0 || (saved === 0 && bendsRound(path, cell))) return true;
     }
     return false;
-  });
+  };
+  return routeWhere(network, isStale, left);
 };

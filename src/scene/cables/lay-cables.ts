@@ -53,7 +53,7 @@ const bridgeDevices = (runs: readonly Run[], lanes: Lane[], occupied: Set<number
     const origin = axis === 'x' ? line : cellKey(line, 0);
     for (let cell = Math.ceil(low); cell <= high; cell++) {
       if (!occupied.has(origin + cell * step)) continue;
-      lanes[index].level += BRIDGE_LEVEL;
+      lanes[index] = { side: lanes[index].side, level: lanes[index].level + BRIDGE_LEVEL };
       break;
     }
   }

@@ -49,16 +49,28 @@ export const tubeShape = (): Shape => {
   };
 };
 
-const CABLE = [...rgb(scenePalette.cable), 0];
-const PLUG = [...rgb(scenePalette.plug), 0];
-const LIGHT = [...rgb(scenePalette.linkOn), 1];
+const CABLE = Float32Array.of(...rgb(scenePalette.cable), 0);
+const PLUG = Float32Array.of(...rgb(scenePalette.plug), 0);
+const LIGHT = Float32Array.of(...rgb(scenePalette.linkOn), 1);
+
+/** A plug and a link light at each end. */
+const FITTINGS = 2;
+const TUBE_SIZE = TUBE_FIELDS.head + TUBE_FIELDS.tail + TUBE_FIELDS.paint;
 
 /** The tubes of one cable with its plugs and link lights, as `TUBE_FIELDS`. */
 export const cableTubes = ({ line, a, b }: CableRun): Float32Array => {
-  const tubes: number[] = [];
-  const add = (head: Point, tail: Point, radius: number, paint: number[]): void => {
-    tubes.push(head[0], head[1], head[2], radius, tail[0], tail[1], tail[2]);
-    tubes.push(paint[0], paint[1], paint[2], paint[3]);
+  const tubes = new Float32Array((line.length - 1 + 2 * FITTINGS) * TUBE_SIZE);
+  let at = 0;
+  const add = (head: Point, tail: Point, radius: number, paint: Float32Array): void => {
+    tubes[at] = head[0];
+    tubes[at + 1] = head[1];
+    tubes[at + 2] = head[2];
+    tubes[at + 3] = radius;
+    tubes[at + 4] = tail[0];
+    tubes[at + 5] = tail[1];
+    tubes[at + 6] = tail[2];
+    tubes.set(paint, at + 7);
+    at += TUBE_SIZE;
   };
   const addFittings = ({ device, pose, socket }: CableEnd): void => {
     const { face, light } = DIMENSIONS[device.kind];
@@ -72,7 +84,7 @@ export const cableTubes = ({ line, a, b }: CableRun): Float32Array => {
   }
   addFittings(a);
   addFittings(b);
-  return new Float32Array(tubes);
+  return tubes;
 };
 
 /** One draw call for each kind of device, and one for all the cables. */

@@ -5,6 +5,7 @@ import { createDecalBatch, DECAL, decal } from '../gl/decals';
 import { footprintVolume, modelVolume } from '../models/dimensions';
 
 import type { Cell, Device } from '~/core/model';
+import { MOST_TINTS } from '~/core/subnet-patches';
 import type { SubnetPatch } from '~/core/subnet-patches';
 import { palette, scenePalette } from '~/utils/palette';
 
@@ -21,26 +22,51 @@ const SHADOW = rgb(scenePalette.shadow);
 const SELECTED = rgb(palette.cyan);
 const HINTED = rgb(palette.amber);
 
-/** Where patches share a cell, each tint takes a stripe of it. */
-const tintDecals = (patches: readonly SubnetPatch[]): number[][] => {
-  const cells = new Map<number, { cell: Cell; tints: number[] }>();
-  for (const patch of patches) {
-    const tint = patch.shade % TINTS.length;
-    for (const cell of patch.cells) {
+const CELL = { x: 0, z: 0, halfX: 0.5, halfZ: 0.5 };
+const DECAL_SIZE = decal(DECAL.tint, CELL, SHADOW).length;
+const stripesByMix = new Map<number, Float32Array>();
+
+/** The decals of a cell at the origin. `mix` has one bit for each tint, which takes a stripe. */
+const stripesOf = (mix: number): Float32Array => {
+  let stripes = stripesByMix.get(mix);
+  if (!stripes) {
+    const tints = TINTS.filter((_, tint) => mix & (1 << tint)).slice(0, MOST_TINTS);
+    stripes = new Float32Array(
+      tints.flatMap((tint, stripe) => decal(DECAL.tint, CELL, tint, stripe, tints.length))
+    );
+    stripesByMix.set(mix, stripes);
+  }
+  return stripes;
+};
+
+const tintDecals = (patches: readonly SubnetPatch[]): Float32Array => {
+  const places = new Map<number, number>();
+  const tinted: Cell[] = [];
+  const mixes: number[] = [];
+  for (const { shade, cells } of patches) {
+    const bit = 1 << (shade % TINTS.length);
+    for (let index = 0; index < cells.length; index++) {
+      const cell = cells[index];
       const key = cell.x * 4096 + cell.z;
-      const entry = cells.get(key);
-      if (!entry) cells.set(key, { cell, tints: [tint] });
-      else if (!entry.tints.includes(tint)) entry.tints.push(tint);
+      const place = places.get(key);
+      if (place === undefined) {
+        places.set(key, tinted.length);
+        tinted.push(cell);
+        mixes.push(bit);
+      } else mixes[place] |= bit;
     }
   }
-  const decals: number[][] = [];
-  cells.forEach(({ cell, tints }) => {
-    const area = { x: cell.x + 0.5, z: cell.z + 0.5, halfX: 0.5, halfZ: 0.5 };
-    for (let stripe = 0; stripe < tints.length; stripe++) {
-      decals.push(decal(DECAL.tint, area, TINTS[tints[stripe]], stripe, tints.length));
+  const decals = new Float32Array(tinted.length * MOST_TINTS * DECAL_SIZE);
+  let at = 0;
+  tinted.forEach(({ x, z }, place) => {
+    const stripes = stripesOf(mixes[place]);
+    decals.set(stripes, at);
+    for (const end = at + stripes.length; at < end; at += DECAL_SIZE) {
+      decals[at] = x + 0.5;
+      decals[at + 1] = z + 0.5;
     }
   });
-  return decals;
+  return decals.subarray(0, at);
 };
 
 export const createMarkings = (material: RawShaderMaterial): Markings => {
@@ -49,7 +75,7 @@ export const createMarkings = (material: RawShaderMaterial): Markings => {
   const rings = createDecalBatch(material);
   return {
     meshes: [tints.mesh, shadows.mesh, rings.mesh],
-    showTints: (patches) => tints.write(tintDecals(patches)),
+    showTints: (patches) => tints.write([tintDecals(patches)]),
     showShadows: (devices) =>
       shadows.write(devices.map((device) => decal(DECAL.shadow, modelVolume(device), SHADOW))),
     showRings: (selected, hinted) => {
