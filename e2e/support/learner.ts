@@ -102,7 +102,7 @@ export const createLearner = (page, words = en) => {
     /** Taps the model itself, or its label where another label lies over the model. */
     tapDevice: async (name) => {
       const top = await learner.devicePoint(name);
-      const point = { x: top.x, y: top.y + 12 };
+      const point = { x: top.x, y: top.y + 4 };
       const isClear = await page.evaluate(
         ({ x, y }) => document.elementFromPoint(x, y)?.tagName === 'CANVAS',
         point

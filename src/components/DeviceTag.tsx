@@ -1,90 +1,71 @@
 import type { ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
-import { Pressable, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '~/atoms/AppText';
-import { hasReservedAddress } from '~/core/addressing/port-notes';
-import { isRelay } from '~/core/model';
-import type { Device } from '~/core/model';
+import { LINE_STYLES } from '~/hooks/label-words';
+import type { Face } from '~/hooks/label-words';
 import { palette } from '~/utils/palette';
-import { fonts, pressedStyle, radius } from '~/utils/theme';
+import { fonts, radius } from '~/utils/theme';
 
-const UNSET = '—';
-/** Real padding, because gesture-handler would pass a touch in a `hitSlop` to the canvas as well. */
-const REACH = 8;
+const ON_INK = {
+  name: palette.cyan,
+  address: palette.paper,
+  detail: palette.inkMuted,
+  flag: palette.danger,
+};
 
 interface DeviceTagProps {
-  device: Device;
-  duplicate: boolean;
-  onPress: () => void;
+  face: Face;
+  /** A light ground, for a port's tag or a subnet's caption. A device's own label is ink. */
+  tint?: string;
+  flagged?: boolean;
+  pinned?: boolean;
 }
 
-/** A device's name and, where it can have them, its IP address and mask. */
-export const DeviceTag = ({ device, duplicate, onPress }: DeviceTagProps): ReactElement => {
-  const { t } = useTranslation();
-  const { name, kind, ports } = device;
-  const configured = ports.filter(({ ip }) => ip !== null);
-  const { ip, mask } = configured[0] ?? ports[0];
-  const more = configured.length - 1;
-  const flags = [
-    ...(duplicate ? [t('label.duplicate')] : []),
-    ...(hasReservedAddress(device) ? [t('label.reserved')] : []),
-  ];
-
-  const spoken = { name, kind: t(`tool.${kind}`) };
-  const unset = t('label.unset');
-  const description = [
-    isRelay(kind)
-      ? t('label.relay', spoken)
-      : t('label.addressed', { ...spoken, ip: ip ?? unset, mask: mask ?? unset }),
-    more > 0 && t('label.more', { count: more }),
-    ...flags,
-  ];
-
+/** A label's lines, in a box of just the size that the layout has kept free. */
+export const DeviceTag = ({ face, tint, flagged, pinned }: DeviceTagProps): ReactElement => {
+  const { lines, scale, width, height } = face;
   return (
-    <Pressable
-      role="button"
-      aria-label={description.filter(Boolean).join(', ')}
-      onPress={onPress}
-      style={({ pressed }) => [styles.target, pressed && pressedStyle]}>
-      <View style={[styles.container, flags.length > 0 && styles.flagged]}>
-        <AppText variant="tag" color={palette.cyan} centred style={styles.name}>
-          {name}
+    <View
+      style={[
+        styles.container,
+        { width, height },
+        tint !== undefined && { backgroundColor: tint, borderColor: palette.tealDark },
+        pinned && styles.pinned,
+        flagged && styles.flagged,
+      ]}>
+      {lines.map(([style, text], index) => (
+        <AppText
+          key={index}
+          centred
+          numberOfLines={1}
+          allowFontScaling={false}
+          color={tint ? palette.ink : ON_INK[style]}
+          style={[
+            styles.line,
+            {
+              fontFamily: LINE_STYLES[style].strong ? fonts.strong : fonts.body,
+              fontSize: LINE_STYLES[style].fontSize * scale,
+              lineHeight: LINE_STYLES[style].lineHeight * scale,
+            },
+          ]}>
+          {text}
         </AppText>
-        {!isRelay(kind) && (
-          <>
-            <AppText variant="tag" numberOfLines={1}>
-              {more > 0 ? `${ip} +${more}` : (ip ?? UNSET)}
-            </AppText>
-            <AppText variant="tag" color={palette.inkMuted} numberOfLines={1}>
-              {mask ?? UNSET}
-            </AppText>
-          </>
-        )}
-        {flags.map((flag) => (
-          <AppText key={flag} variant="tag" color={palette.danger} centred style={styles.flag}>
-            {flag}
-          </AppText>
-        ))}
-      </View>
-    </Pressable>
+      ))}
+    </View>
   );
 };
 
 const styles = StyleSheet.create({
   container: {
-    alignItems: 'center',
-    minWidth: 48,
-    maxWidth: 150,
-    paddingHorizontal: 5,
-    paddingVertical: 2,
+    justifyContent: 'center',
     backgroundColor: palette.ink,
     borderColor: palette.teal,
     borderWidth: 1,
     borderRadius: radius.control,
   },
-  target: { paddingVertical: REACH, marginVertical: -REACH },
+  pinned: { borderColor: palette.cyan },
   flagged: { backgroundColor: palette.dangerPanel, borderColor: palette.danger },
-  name: { fontFamily: fonts.strong, fontSize: 12, lineHeight: 16, maxWidth: 136 },
-  flag: { fontFamily: fonts.strong },
+  // A phone may set a line a little wider than was worked out, and must not cut an address for it.
+  line: { marginHorizontal: -6, maxWidth: '150%', userSelect: 'none' },
 });

@@ -1,61 +1,39 @@
-import { useState } from 'react';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
-import type { LayoutChangeEvent } from 'react-native';
 import Animated, { useAnimatedStyle } from 'react-native-reanimated';
 import type { SharedValue } from 'react-native-reanimated';
 
-import { LABEL_STRIDE } from '~/scene/types';
-import type { LabelSize } from '~/scene/types';
+import type { LabelFrame, Place } from '~/scene/labels/label';
 import { palette } from '~/utils/palette';
 
-const OUT_OF_VIEW = -10_000;
+const OUT_OF_VIEW: Place = [-10_000, 0, 8, 8, -10_000, 0, 0];
 /** Yoga rounds a view to whole pixels, so the line is long enough for that to vanish in scaling. */
 const LEADER_LENGTH = 256;
 
 interface FloatingLabelProps {
-  layout: SharedValue<number[]>;
-  /** The label's place in the layout. */
-  index: number;
-  onSize: (size: LabelSize) => void;
+  places: SharedValue<LabelFrame['places']>;
+  labelKey: string;
   children: ReactNode;
-  /** Touches go through it. */
-  passive?: boolean;
   testID?: string;
 }
 
 /** Follows its point of the scene, with a line to it, without ever rendering for a frame. */
 export const FloatingLabel = ({
-  layout,
-  index,
-  onSize,
+  places,
+  labelKey,
   children,
-  passive = false,
   testID,
 }: FloatingLabelProps): ReactElement => {
-  const [{ width, height }, setSize] = useState<LabelSize>({ width: 0, height: 0 });
-  const at = index * LABEL_STRIDE;
-
   const place = useAnimatedStyle(() => {
-    const numbers = layout.get();
-    const order = numbers[at + 4] ?? 0;
-    return {
-      zIndex: order,
-      transform: [
-        { translateX: order ? numbers[at] : OUT_OF_VIEW },
-        { translateY: order ? numbers[at + 1] : 0 },
-      ],
-    };
+    const [left, top, , , , , opacity] = places.get()[labelKey] ?? OUT_OF_VIEW;
+    return { opacity, transform: [{ translateX: left }, { translateY: top }] };
   });
 
-  // A line, scaled to reach from the label's nearest edge to the point.
+  // A line, scaled to reach from the point to the label's nearest edge.
   const leader = useAnimatedStyle(() => {
-    const numbers = layout.get();
-    const shown = numbers[at + 4] > 0;
-    const x = shown ? numbers[at + 2] : OUT_OF_VIEW;
-    const y = shown ? numbers[at + 3] : 0;
-    const dx = shown ? Math.min(Math.max(x, numbers[at] + 4), numbers[at] + width - 4) - x : 0;
-    const dy = shown ? Math.min(Math.max(y, numbers[at + 1]), numbers[at + 1] + height) - y : 0;
+    const [left, top, width, height, x, y] = places.get()[labelKey] ?? OUT_OF_VIEW;
+    const dx = Math.min(Math.max(x, left + 3), left + width - 3) - x;
+    const dy = Math.min(Math.max(y, top + 3), top + height - 3) - y;
     return {
       transform: [
         { translateX: x + dx / 2 },
@@ -66,12 +44,6 @@ export const FloatingLabel = ({
     };
   });
 
-  const handleLayout = ({ nativeEvent }: LayoutChangeEvent): void => {
-    const size = { width: nativeEvent.layout.width, height: nativeEvent.layout.height };
-    setSize(size);
-    onSize(size);
-  };
-
   return (
     <>
       <Animated.View
@@ -79,11 +51,7 @@ export const FloatingLabel = ({
         pointerEvents="none"
         style={[styles.leader, leader]}
       />
-      <Animated.View
-        testID={testID}
-        pointerEvents={passive ? 'none' : undefined}
-        onLayout={handleLayout}
-        style={[styles.container, place]}>
+      <Animated.View testID={testID} style={[styles.container, place]}>
         {children}
       </Animated.View>
     </>
@@ -91,7 +59,7 @@ export const FloatingLabel = ({
 };
 
 const styles = StyleSheet.create({
-  container: { position: 'absolute', left: 0, top: 0 },
+  container: { position: 'absolute', left: 0, top: 0, zIndex: 1 },
   leader: {
     position: 'absolute',
     left: -LEADER_LENGTH / 2,

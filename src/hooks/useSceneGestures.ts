@@ -9,10 +9,9 @@ import type { TableCamera } from '~/services/ar/ar-session';
 /** A touch that moves less than this is a tap. */
 const SLOP = 10;
 
+/** Both cover the canvas and its labels. */
 export interface SceneGestures {
-  /** On the canvas; a label takes its own taps. */
   oneFinger: ComposedGesture;
-  /** Over the labels too, which can fill the view until it is zoomed in. */
   twoFingers: ComposedGesture;
 }
 

@@ -2,6 +2,8 @@ import { useEffect, useEffectEvent, useState } from 'react';
 import { PixelRatio } from 'react-native';
 import { useSharedValue } from 'react-native-reanimated';
 import type { SharedValue } from 'react-native-reanimated';
+import { createStore } from 'zustand/vanilla';
+import type { StoreApi } from 'zustand/vanilla';
 import { shallow } from 'zustand/vanilla/shallow';
 
 import { createScenePointer } from './scene-pointer';
@@ -9,6 +11,7 @@ import type { ScenePointer } from './scene-pointer';
 
 import { useScene } from '~/contexts/SceneContext';
 import type { ScreenPoint, Viewport } from '~/core/viewpoint';
+import type { LabelFrame } from '~/scene/labels/label';
 import { createStage } from '~/scene/stage';
 import type { SceneContent, Stage, StageOptions } from '~/scene/types';
 import type { ArSession } from '~/services/ar/ar-session';
@@ -25,7 +28,8 @@ export interface RunningStage {
   stage: Stage;
   pointer: ScenePointer;
   /** Where the labels are. Frames write it, and React never reads it. */
-  labelLayout: SharedValue<number[]>;
+  labelPlaces: SharedValue<LabelFrame['places']>;
+  labelForms: StoreApi<LabelFrame['forms']>;
 }
 
 /** The middle of what the panels leave free. */
@@ -53,16 +57,20 @@ export const useStage = (
   onFault: StageOptions['onFault']
 ): RunningStage | null => {
   const scene = useScene();
-  const labelLayout = useSharedValue<number[]>([]);
+  const labelPlaces = useSharedValue<LabelFrame['places']>({});
   const [running, setRunning] = useState<RunningStage | null>(null);
   const reticle = useEffectEvent(() => reticlePoint(viewport));
   const handleFault = useEffectEvent(onFault);
 
   useEffect(() => {
+    const labelForms = createStore<LabelFrame['forms']>(() => ({}));
     const stage = createStage({
       readViewpoint: session.frame,
       isMoving: session.isMoving,
-      onLabels: (layout) => labelLayout.set(layout),
+      onLabels: ({ places, forms }) => {
+        labelPlaces.set(places);
+        labelForms.setState(forms, true);
+      },
       onFrame: () => pointer.followReticle(reticle()),
       onFault: (fault) => handleFault(fault),
       pixelRatio: () => PixelRatio.get(),
@@ -79,9 +87,9 @@ export const useStage = (
       stage.dispose,
     ];
     // eslint-disable-next-line react-hooks/set-state-in-effect -- the effect owns the stage
-    setRunning({ session, stage, pointer, labelLayout });
+    setRunning({ session, stage, pointer, labelPlaces, labelForms });
     return () => stops.forEach((stop) => stop());
-  }, [scene, session, labelLayout]);
+  }, [scene, session, labelPlaces]);
 
   useEffect(() => {
     running?.session.setViewport(viewport);

@@ -2,14 +2,23 @@ import { faultOfContext, faultOfError } from './fault';
 import type { StageFault } from './fault';
 import { createPainter } from './gl/painter';
 import type { Painter } from './gl/painter';
+import type { LabelSpec } from './labels/label';
 import { createLabelLayout } from './labels/label-layout';
 import { createHardware } from './layers/hardware';
 import type { Hardware } from './layers/hardware';
+import { createMarks } from './layers/marks';
+import type { Point } from './models/dimensions';
+import { packetMarks, playbackTime } from './packet-marks';
 import { pickCable, pickDevice, pickModel } from './picking';
 import { aimProjector, createProjector } from './projector';
 import type { Projector } from './projector';
 import { createScenery, EMPTY_CONTENT } from './scenery';
 import type { Stage, StageOptions } from './types';
+
+import type { ScreenPoint } from '~/core/viewpoint';
+
+/** Points round a label that count as part of it, where they are on no device. */
+const LABEL_REACH = 8;
 
 /** A stage whose devices and cables are drawn by `makeHardware`, which the benchmark replaces. */
 export const createStageWith = (
@@ -18,7 +27,12 @@ export const createStageWith = (
 ): Stage => {
   const projector = createProjector();
   const scenery = createScenery(projector, makeHardware(projector));
-  const labels = createLabelLayout();
+  const labels = createLabelLayout(projector);
+  const marks = createMarks(projector);
+  scenery.scene.add(marks.mesh);
+  let specs: readonly LabelSpec[] = [];
+  let builtSpecs = specs;
+  let labelsPickable = true;
   let { viewport } = projector;
   // Content is built in the next frame, so several changes between two frames cost one rebuild.
   let wanted = EMPTY_CONTENT;
@@ -42,11 +56,23 @@ export const createStageWith = (
 
   const build = (): void => {
     scenery.show(wanted, built);
-    if (wanted.network !== built.network || wanted.patches !== built.patches) {
-      labels.show(wanted.network, wanted.patches);
+    if (wanted.network !== built.network || specs !== builtSpecs) {
+      labels.show(specs, wanted.network, scenery.runs());
     }
     built = wanted;
+    builtSpecs = specs;
   };
+
+  const packetPoint = (): Point | null => {
+    const { playback, network } = built;
+    if (!playback) return null;
+    const timeMs = playbackTime(playback, performance.now());
+    const shown = packetMarks(playback, network, scenery.runs(), timeMs);
+    return shown.find(({ kind }) => kind === 'packet')?.at ?? null;
+  };
+
+  const labelAt = (point: ScreenPoint, reach = 0): string | null =>
+    labelsPickable ? labels.deviceAt(point, reach) : null;
 
   const drawFrame = (): void => {
     request = null;
@@ -54,16 +80,17 @@ export const createStageWith = (
     // The session's listeners run during the read, and may have disposed of the stage.
     if (viewpoint && painter && (isStale || !viewpoint.isRepeat)) {
       isStale = false;
-      if (wanted !== built) build();
+      if (wanted !== built || specs !== builtSpecs) build();
       aimProjector(projector, viewpoint, viewport);
       const playing = scenery.update(viewpoint, hasCamera);
+      const layout = labels.update(packetPoint());
+      marks.show(labels.marks());
       painter.paint(viewport, options.pixelRatio());
-      const layout = labels.update(projector, built.selectedId, scenery.failedId());
-      if (playing || labels.isSettling()) requestFrame();
+      if (playing) requestFrame();
       if (layout) options.onLabels(layout);
       options.onFrame();
     }
-    if (options.isMoving()) schedule();
+    if (options.isMoving() || (viewpoint && labels.isSettling())) schedule();
   };
 
   const detach = (): void => {
@@ -115,18 +142,20 @@ export const createStageWith = (
       wanted = content;
       requestFrame();
     },
-    setLabels: (refs) => {
-      labels.setLabels(refs);
+    setLabels: (next) => {
+      specs = next;
       requestFrame();
     },
-    measureLabel: (label, size) => {
-      labels.measure(label, size);
-      requestFrame();
+    setLabelsPickable: (pickable) => {
+      labelsPickable = pickable;
     },
     requestFrame,
-    pickDevice: (point) => pickDevice(projector, built.network.devices, point),
+    pickDevice: (point) =>
+      labelAt(point) ??
+      pickDevice(projector, built.network.devices, point) ??
+      (pickCable(projector, scenery.runs(), point) ? null : labelAt(point, LABEL_REACH)),
     pickModel: (point) => pickModel(projector, built.network.devices, point),
-    pickCable: (point) => pickCable(projector, scenery.runs(), point),
+    pickCable: (point) => (labelAt(point) ? null : pickCable(projector, scenery.runs(), point)),
     dispose: () => {
       disposed = true;
       detach();

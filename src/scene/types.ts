@@ -1,4 +1,5 @@
 import type { StageFault } from './fault';
+import type { LabelFrame, LabelSpec } from './labels/label';
 
 import type { Network, Placement } from '~/core/model';
 import type { Playback } from '~/core/simulation/timeline';
@@ -21,30 +22,13 @@ export interface SceneContent {
   playback: Playback | null;
 }
 
-/** A floating label: a device's, under its id, or a subnet caption, under its patch's key. */
-export interface LabelRef {
-  kind: 'device' | 'caption';
-  id: string;
-}
-
-export interface LabelSize {
-  width: number;
-  height: number;
-}
-
-/**
- * Numbers per label in a layout: the label's left and top, the x and y of the point that it belongs
- * to, and its stacking order, which is 0 for a label out of view and otherwise 1 or more.
- */
-export const LABEL_STRIDE = 5;
-
 export interface StageOptions {
   /** The viewpoint for this frame, or `null` to skip it. Called once a frame, before any GL call. */
   readViewpoint: () => Viewpoint | null;
   /** Whether another frame is wanted although the content stands still. */
   isMoving: () => boolean;
-  /** Called after a frame in which a label moved, with a new array in the order of `setLabels`. */
-  onLabels: (layout: number[]) => void;
+  /** Called after a frame in which a label moved or changed its form. */
+  onLabels: (frame: LabelFrame) => void;
   /** Called after each drawn frame. */
   onFrame: () => void;
   /** Called with why drawing has stopped, and with `null` when a new context has been taken. */
@@ -62,10 +46,11 @@ export interface Stage {
   attach: (gl: WebGL2RenderingContext, cameraTexture: WebGLTexture | null) => void;
   setViewport: (viewport: Viewport) => void;
   show: (content: SceneContent) => void;
-  setLabels: (labels: readonly LabelRef[]) => void;
-  measureLabel: (label: LabelRef, size: LabelSize) => void;
+  setLabels: (labels: readonly LabelSpec[]) => void;
+  /** Whether a label counts as its device in `pickDevice`. */
+  setLabelsPickable: (pickable: boolean) => void;
   requestFrame: () => void;
-  /** The nearest device whose model lies under the point in the last frame. */
+  /** The device whose label or model lies under the point in the last frame. */
   pickDevice: (point: ScreenPoint) => string | null;
   /** The same, but only where the model itself is hit: nothing near it counts. */
   pickModel: (point: ScreenPoint) => string | null;

@@ -5,15 +5,14 @@ const RIGHT_BUTTON = 2;
 
 /**
  * Gives the mouse's wheel and right button to the table's camera. It also stops the click that
- * follows a tap on the canvas, which would press whatever the tap has just opened.
+ * follows a tap on the scene, which would press whatever the tap has just opened.
  */
 export const claimCanvasInput = (view: unknown, camera: TableCamera | null): Unsubscribe => {
   const element = view as HTMLElement;
   const controller = new AbortController();
   const options = { passive: false, signal: controller.signal };
   const claim = (event: Event): void => {
-    const isLabelTap = event.type === 'touchend' && !(event.target instanceof HTMLCanvasElement);
-    if (event.cancelable && !isLabelTap) event.preventDefault();
+    if (event.cancelable) event.preventDefault();
   };
   const zoom = ({ deltaY }: WheelEvent): void => camera?.zoom(Math.exp(-deltaY * ZOOM_PER_PIXEL));
   const slide = ({ buttons, movementX, movementY }: PointerEvent): void => {

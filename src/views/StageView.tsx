@@ -43,15 +43,17 @@ const Layers = ({ running }: LayersProps): ReactElement => {
     <GestureDetector gesture={gestures.twoFingers}>
       <View ref={view} collapsable={false} style={styles.container}>
         <GestureDetector gesture={gestures.oneFinger}>
-          <View
-            collapsable={false}
-            role="img"
-            aria-label={t('scene.view')}
-            style={styles.container}>
-            <GLView ref={glView} onContextCreate={handleContext} style={styles.container} />
+          <View collapsable={false} style={styles.container}>
+            <View
+              collapsable={false}
+              role="img"
+              aria-label={t('scene.view')}
+              style={styles.container}>
+              <GLView ref={glView} onContextCreate={handleContext} style={styles.container} />
+            </View>
+            <LabelsView running={running} />
           </View>
         </GestureDetector>
-        <LabelsView running={running} />
       </View>
     </GestureDetector>
   );

@@ -2,7 +2,7 @@ import { runFrames, runUntil, settlePromises } from './harness';
 import { seatLearner } from '../support/learner';
 import { createMemoryFiles } from '../support/memory-files';
 import { createScriptedPhone } from '../support/scripted-phone';
-import { PHONE } from '../support/stage-rig';
+import { labelsOf, PHONE } from '../support/stage-rig';
 import { createStandInGl } from '../support/stand-in-gl';
 
 import { createStage } from '~/scene/stage';
@@ -10,8 +10,6 @@ import { createArCoreSession } from '~/services/ar/arcore-session';
 import { createTableSession } from '~/services/ar/table-session';
 import { createAppStores } from '~/stores/app-stores';
 import { selectGhost, selectHintedIds, selectPatches } from '~/stores/scene/selectors';
-
-const LABEL_SIZE = { width: 90, height: 36 };
 
 export const SESSIONS = {
   'in AR': () => {
@@ -34,9 +32,7 @@ const feed = (stage, state) => {
   const ghost = selectGhost(state);
   const [hintedIds, patches] = [selectHintedIds(state), selectPatches(state)];
   stage.show({ network, ghost, selectedId, hintedIds, patches, playback: send?.playback ?? null });
-  const labels = network.devices.map(({ id }) => ({ kind: 'device', id }));
-  stage.setLabels(labels);
-  labels.forEach((label) => stage.measureLabel(label, LABEL_SIZE));
+  stage.setLabels(labelsOf(network, selectedId));
 };
 
 /** Opens a lesson or a project, anchors it and draws it, with a learner in front of it. */
@@ -44,7 +40,7 @@ export const enter = async (app, target, makeSession = SESSIONS['on the table'])
   const { store, actions } = await app.openScene(target);
   const { session, phone } = makeSession();
   const gl = createStandInGl(PHONE.width, PHONE.height);
-  const seen = { layout: [] };
+  const seen = { layout: { forms: {}, places: {} } };
   const stage = createStage({
     readViewpoint: session.frame,
     isMoving: session.isMoving,

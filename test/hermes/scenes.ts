@@ -3,13 +3,16 @@ import { assert, assertSame, runFrames, scenario } from './harness';
 import { sketch } from '../support/networks';
 
 import { COURSE } from '~/core/lessons/course';
-import { LABEL_STRIDE } from '~/scene/types';
 
 const assertDrawn = ({ gl, seen, state }) => {
   runFrames(2);
   assert(gl.log.lastFrameDrawCalls > 0, 'a drawn frame');
-  assertSame(seen.layout.length, state.network.devices.length * LABEL_STRIDE);
-  assert(seen.layout.every(Number.isFinite), 'a place for each label');
+  const { forms, places } = seen.layout;
+  assert(
+    state.network.devices.every(({ id }) => `device ${id}` in forms),
+    'a label for each device'
+  );
+  assert(Object.values(places).flat().every(Number.isFinite), 'a place for each label');
 };
 
 /** Leaves the scene, and opens it again from the files in a new start of the app. */

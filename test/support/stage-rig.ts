@@ -4,6 +4,8 @@ import { createStandInGl } from './stand-in-gl';
 
 import { CELL_METRES } from '~/core/viewpoint';
 import type { ScreenPoint, Viewpoint, Viewport } from '~/core/viewpoint';
+import { deviceLabels } from '~/hooks/label-words';
+import type { LabelFrame } from '~/scene/labels/label';
 import { EMPTY_CONTENT } from '~/scene/scenery';
 import { createStage } from '~/scene/stage';
 import type { SceneContent, Stage, StageOptions } from '~/scene/types';
@@ -71,13 +73,26 @@ export const installFrameQueue = () => {
   };
 };
 
+/** The labels that the app gives a network, with a text's key in place of the text. */
+export const labelsOf = ({ devices }, selectedId = null) =>
+  devices.flatMap((device) => {
+    const pinned = device.id === selectedId;
+    const emphasis = { pinned, detailed: pinned, duplicate: false, hasRouter: true };
+    return deviceLabels(((key) => key) as never, 1, device, emphasis);
+  });
+
 /** A stage on a stand-in context. Set `viewpoint` and `moving` to play the session's part. */
 export const createStageRig = ({
   camera = false,
   makeStage = createStage as (options: StageOptions) => Stage,
 } = {}) => {
   const session = { viewpoint: lookAtGrid() as Viewpoint | null, moving: false, pixelRatio: 1 };
-  const heard = { layout: [] as number[], layouts: 0, frames: 0, fault: null as unknown };
+  const heard = {
+    layout: { forms: {}, places: {} } as LabelFrame,
+    layouts: 0,
+    frames: 0,
+    fault: null as unknown,
+  };
   const gl = createStandInGl(PHONE.width, PHONE.height);
   const cameraTexture = camera ? gl.createTexture() : null;
   const stage = makeStage({
@@ -100,7 +115,7 @@ export const createStageRig = ({
     content = { ...content, ...parts };
     stage.show(content);
     if (!parts.network) return;
-    stage.setLabels(parts.network.devices.map(({ id }) => ({ kind: 'device', id })));
+    stage.setLabels(labelsOf(parts.network));
   };
   return { stage, gl, cameraTexture, session, heard, show };
 };

@@ -1,157 +1,114 @@
-import fc from 'fast-check';
-
+import { FORM } from './label';
 import { createLabelLayout } from './label-layout';
-import { createRandom, scatteredProject, sketch } from '../../../test/support/networks';
-import { lookAtGrid, onScreen, PHONE } from '../../../test/support/stage-rig';
-import { aimProjector, createProjector } from '../projector';
-import { LABEL_STRIDE } from '../types';
+import { departments, labelFaults, randomOffice } from '../../../test/support/labelled-offices';
+import { createRandom, scatteredProject } from '../../../test/support/networks';
+import { labelsOf, lookAtGrid } from '../../../test/support/stage-rig';
+import { layCables } from '../cables/lay-cables';
+import { modelVolume } from '../models/dimensions';
+import { aimProjector, createProjector, project } from '../projector';
 
-import { isRelay } from '~/core/model';
-import { subnetPatches } from '~/core/subnet-patches';
+import { boundsOf } from '~/core/grid/footprint';
+import { createTableSession } from '~/services/ar/table-session';
 
-const open = (network, patches = []) => {
-  const layout = createLabelLayout();
+const VIEWPORT = { width: 360, height: 640, top: 49, bottom: 155 };
+
+const open = (network, { selectedId = null, viewport = VIEWPORT } = {}) => {
   const projector = createProjector();
-  const refs = [
-    ...network.devices.map(({ id, kind }) => ({
-      kind: 'device',
-      id,
-      ...(isRelay(kind) ? { width: 56, height: 20 } : { width: 96, height: 48 }),
-    })),
-    ...patches.map(({ key }) => ({ kind: 'caption', id: key, width: 96, height: 18 })),
-  ];
-  layout.show(network, patches);
-  layout.setLabels(refs);
-  let numbers = [];
-  /** The labels once they have come to rest. */
-  const look = (viewpoint, { selectedId = null, failedId = null, viewport = PHONE } = {}) => {
+  const layout = createLabelLayout(projector);
+  const table = createTableSession(() => 0);
+  table.setViewport(viewport);
+  table.setArea(boundsOf(network.devices, { minX: -3, minZ: -3, maxX: 2, maxZ: 2 }));
+  layout.show(labelsOf(network, selectedId), network, layCables(network, new Map()));
+  let frame;
+  const step = (viewpoint = table.frame(), dot = null) => {
     aimProjector(projector, viewpoint, viewport);
-    let frames = 0;
-    do {
-      numbers = layout.update(projector, selectedId, failedId) ?? numbers;
-      expect(++frames).toBeLessThan(40);
-    } while (layout.isSettling());
-    return refs.map((ref, index) => {
-      const [left, top, x, y, order] = numbers.slice(index * LABEL_STRIDE);
-      return { ...ref, left, top, x, y, order };
-    });
+    return (frame = layout.update(dot) ?? frame);
   };
-  return { layout, projector, look };
+  const rest = (viewpoint = undefined) => {
+    let frames = 0;
+    do step(viewpoint);
+    while (layout.isSettling() && ++frames < 40);
+    expect(frames).toBeLessThan(40);
+    return frame;
+  };
+  const boxes = () =>
+    Object.entries<number[]>(frame.places)
+      .filter(([name]) => frame.forms[name] !== FORM.mark)
+      .map(([name, [left, top, width, height]]) => {
+        const device = network.devices.find(({ id }) => name === `device ${id}`);
+        const middle = device && { x: 0, y: 0 };
+        const volume = device && modelVolume(device);
+        if (device) project(projector, volume.x, volume.height / 2, volume.z, middle);
+        return { name, left, top, right: left + width, bottom: top + height, middle };
+      });
+  const forms = () => network.devices.map(({ id }) => frame.forms[`device ${id}`] ?? FORM.mark);
+  return { layout, table, step, rest, boxes, forms };
 };
 
-const overlaps = (labels) => {
-  const shown = labels.filter((label) => label.order > 0);
-  return shown.flatMap((a, index) =>
-    shown
-      .slice(index + 1)
-      .filter((b) => a.left < b.left + b.width && b.left < a.left + a.width)
-      .filter((b) => a.top < b.top + b.height && b.top < a.top + a.height)
-      .map((b) => [a.id, b.id])
+test('up to 20 labels show their addresses, apart and clear of every device, from any side', () => {
+  const faults = [];
+  for (let seed = 0; seed < 40; seed++) {
+    const { table, rest, boxes, forms } = open(randomOffice(seed));
+    for (const turn of [0, 90, 130]) {
+      table.camera.orbit(turn, 0);
+      rest();
+      const shrunk = forms().some((form) => form > FORM.compact) ? ['a label has shrunk'] : [];
+      faults.push(...[...shrunk, ...labelFaults(boxes(), VIEWPORT)].map((f) => `${seed}: ${f}`));
+    }
+  }
+  expect(faults).toEqual([]);
+});
+
+test('six devices are labelled in full, with port tags, under a lesson panel', () => {
+  const { rest, forms } = open(departments([2, 1]), { viewport: { ...VIEWPORT, top: 170 } });
+  expect(Object.keys(rest().places)).toEqual(expect.arrayContaining(['port 0 R1', 'port 1 R1']));
+  expect(new Set(forms())).toEqual(new Set([FORM.full]));
+});
+
+test('a shaking camera changes no form and moves no label off its seat', () => {
+  for (let seed = 0; seed < 8; seed++) {
+    const { step, rest } = open(randomOffice(seed));
+    const random = createRandom(seed);
+    const shaken = () =>
+      lookAtGrid({ yaw: random.next() * 0.6, pitch: 50 + random.next() * 0.6, distance: 9 });
+    for (let frame = 0; frame < 30; frame++) step(shaken());
+    const first = rest(shaken());
+    for (let frame = 0; frame < 100; frame++) {
+      const { forms, places } = step(shaken());
+      const moves = Object.entries(places).map(([key, [left, top]]: [string, number[]]) =>
+        Math.hypot(left - first.places[key][0], top - first.places[key][1])
+      );
+      expect(forms).toBe(first.forms);
+      expect(Math.max(...moves)).toBeLessThan(6);
+    }
+  }
+});
+
+test('in a crowd the selected label stays full, the rest shrink to marks, and none overlap', () => {
+  const network = scatteredProject(200, 24, 4);
+  const [far] = [...network.devices].sort((a, b) => a.gridZ - b.gridZ);
+  const { layout, rest, boxes, forms } = open(network, { selectedId: far.id });
+  expect(rest().forms[`device ${far.id}`]).toBe(FORM.full);
+  expect(labelFaults(boxes(), VIEWPORT)).toEqual([]);
+  expect(boxes().length).toBeGreaterThan(8);
+  expect(forms()).toContain(FORM.mark);
+  expect(layout.marks()).toHaveLength(200);
+});
+
+test('a point on a label or a port tag belongs to its device', () => {
+  const { layout, rest, boxes } = open(departments());
+  rest();
+  for (const { name, left, top } of boxes()) {
+    expect(layout.deviceAt({ x: left + 2, y: top + 2 }, 0)).toBe(name.split(' ').at(-1));
+  }
+});
+
+test('a label fades while the packet passes under it', () => {
+  const { rest, step } = open(departments());
+  rest();
+  const faded = [-4, -3, -2, -1, 0, 1, 2].flatMap((z) =>
+    Object.values<number[]>(step(undefined, [-2.5, 0, z]).places).filter((place) => place[6] < 1)
   );
-};
-
-const scenes = fc.record({
-  count: fc.integer({ min: 2, max: 14 }),
-  seed: fc.nat(),
-  yaw: fc.integer({ min: 0, max: 359 }),
-  pitch: fc.integer({ min: 25, max: 85 }),
-  distance: fc.integer({ min: 4, max: 9 }),
-});
-
-test('up to 14 labels never overlap and stay in the free area while the camera goes round', () => {
-  fc.assert(
-    fc.property(scenes, ({ count, seed, yaw, ...view }) => {
-      const { look } = open(scatteredProject(count, 6, seed));
-      for (let turn = 0; turn < 60; turn += 6) {
-        const labels = look(lookAtGrid({ ...view, yaw: yaw + turn }));
-        expect(overlaps(labels)).toEqual([]);
-        const outside = labels.filter(
-          ({ left, top, width, height, order }) =>
-            order > 0 &&
-            (left < 0 ||
-              left + width > PHONE.width ||
-              top < PHONE.top ||
-              top + height > PHONE.height - PHONE.bottom)
-        );
-        expect(outside).toEqual([]);
-      }
-    }),
-    { seed: 11, numRuns: 60 }
-  );
-});
-
-test('a jittering camera makes no label jump', () => {
-  fc.assert(
-    fc.property(scenes, ({ count, seed, yaw, pitch, distance }) => {
-      const { look } = open(scatteredProject(count, 6, seed));
-      const random = createRandom(seed);
-      const shake = () => (random.next() - 0.5) * 0.4;
-      const first = look(lookAtGrid({ yaw, pitch, distance }));
-      for (let frame = 0; frame < 20; frame++) {
-        const labels = look(lookAtGrid({ yaw: yaw + shake(), pitch: pitch + shake(), distance }));
-        const jumped = labels.filter(
-          ({ left, top }, index) =>
-            first[index].order > 0 &&
-            Math.hypot(left - first[index].left, top - first[index].top) > 5
-        );
-        expect(jumped).toEqual([]);
-      }
-    }),
-    { seed: 12, numRuns: 60 }
-  );
-});
-
-test('labels come to rest in a free area too small for them', () => {
-  const { look } = open(scatteredProject(14, 6, 2));
-  const labels = look(lookAtGrid({ distance: 9 }), {
-    viewport: { ...PHONE, top: 270, bottom: 270 },
-  });
-  expect(labels.filter((label) => label.order > 0)).toHaveLength(14);
-});
-
-describe('with one computer', () => {
-  const lone = sketch({ PC1: '10.0.0.1/24' });
-  const network = { ...lone, devices: [{ ...lone.devices[0], gridX: 0, gridZ: 0 }] };
-
-  test('its label is centred above it, and its caption at the front edge of its cell', () => {
-    const viewpoint = lookAtGrid();
-    const [label, caption] = open(network, subnetPatches(network)).look(viewpoint);
-    expect(Math.abs(label.left + label.width / 2 - label.x)).toBeLessThanOrEqual(1);
-    expect(label.y - label.top - label.height).toBeGreaterThan(0);
-    expect(label.y - label.top - label.height).toBeLessThan(20);
-    expect(caption.y).toBe(Math.round(onScreen(viewpoint, 0.5, 0, 1).y));
-    expect(caption.top - caption.y).toBeLessThan(10);
-  });
-
-  test('a measured size replaces the default', () => {
-    const { layout, look } = open(network);
-    const [before] = look(lookAtGrid());
-    layout.measure(before, { width: 136, height: 68 });
-    expect(look(lookAtGrid())).toMatchObject([{ left: before.left - 20, top: before.top - 20 }]);
-  });
-
-  test('nothing is reported while nothing moves', () => {
-    const { layout, projector, look } = open(network);
-    look(lookAtGrid());
-    expect(layout.update(projector, null, null)).toBeNull();
-  });
-
-  test('it has no label behind the camera or before anchoring', () => {
-    const { look } = open(network);
-    expect(look(lookAtGrid({ pitch: 5, distance: 0.05 }))).toMatchObject([{ order: 0 }]);
-    expect(look({ ...lookAtGrid(), gridToWorld: null })).toMatchObject([{ order: 0 }]);
-  });
-});
-
-test('in a crowd the failing device lies on top, then the selected one, then the nearest', () => {
-  const network = scatteredProject(40, 12, 4);
-  const [failed, selected, ...rest] = [...network.devices].sort((a, b) => a.gridZ - b.gridZ);
-  const labels = open(network).look(lookAtGrid({ distance: 9 }), {
-    selectedId: selected.id,
-    failedId: failed.id,
-  });
-  const stack = labels.sort((a, b) => b.order - a.order).map((label) => label.id);
-  expect(stack.slice(0, 2)).toEqual([failed.id, selected.id]);
-  expect(stack.indexOf(rest.at(-1).id)).toBeLessThan(stack.indexOf(rest[18].id));
-  expect(stack.indexOf(rest[18].id)).toBeLessThan(stack.indexOf(rest[0].id));
+  expect(faded).not.toEqual([]);
+  expect(Object.values<number[]>(step().places).filter((place) => place[6] < 1)).toEqual([]);
 });

@@ -1,86 +1,100 @@
-import type { LabelRef, LabelSize } from '../types';
+import type { Cell } from '~/core/model';
+import type { ScreenPoint } from '~/core/viewpoint';
 
-/** The cell-space point that a label belongs to, and how far its model reaches beyond it. */
-export interface Anchor {
-  x: number;
-  y: number;
-  z: number;
-  reachX: number;
-  reachY: number;
-  reachZ: number;
+/** A label's forms, from most room to least. A mark has no text. */
+export const FORM = { full: 0, compact: 1, name: 2, mark: 3 } as const;
+
+export interface Size {
+  width: number;
+  height: number;
 }
 
-/** A rectangle on screen that labels should leave uncovered. */
-export interface Obstacle {
-  left: number;
-  top: number;
-  right: number;
-  bottom: number;
-  /** How many points a label would move to avoid covering all of it. */
-  weight: number;
+/** What the layout needs to know of a device's label, a port's tag or a subnet's caption. */
+export type LabelSpec<Face extends Size = Size> = {
+  key: string;
+  /** One for each form, up to the last that has text. */
+  faces: readonly Face[];
+  /** Keeps its full form however short room is. */
+  pinned: boolean;
+} & (
+  | { kind: 'device'; deviceId: string }
+  | { kind: 'port'; deviceId: string; port: number; cableId: string }
+  | { kind: 'caption'; deviceId: null; cell: Cell }
+);
+
+/** A label's box, the point that its line leads to, and its opacity. */
+export type Place = readonly [
+  left: number,
+  top: number,
+  width: number,
+  height: number,
+  x: number,
+  y: number,
+  opacity: number,
+];
+
+/** A frame's labels, by key. */
+export interface LabelFrame {
+  /** Of those that need a view. The same object until a form changes. */
+  forms: Readonly<Record<string, number>>;
+  /** Of those in view. */
+  places: Readonly<Record<string, Place>>;
 }
 
-/** A label's state from frame to frame. Lengths are in screen points. */
-export interface Label extends LabelRef, LabelSize {
-  anchor: Anchor | null;
+/** A rectangle on screen, by its centre and half its size. */
+export interface Box extends ScreenPoint {
+  halfX: number;
+  halfY: number;
+}
+
+/** A place round a model: a point of the square from -1 to 1, and a distance in screen points. */
+export interface Seat {
+  across: number;
+  down: number;
+  reach: number;
+  cost: number;
+}
+
+export interface Label extends Box {
+  spec: LabelSpec;
+  form: number;
+  seat: Seat | null;
   inView: boolean;
-  /** The anchor on screen, and its distance from the camera. */
-  x: number;
-  y: number;
   depth: number;
-  order: number;
-  /** Where the label would be if it were alone, and the limits of its top. */
-  homeLeft: number;
-  homeTop: number;
-  minTop: number;
-  maxTop: number;
-  /** Whether it has a seat: a chosen offset from home. */
-  seated: boolean;
-  /** No free seat was found, so none is sought until something changes. */
-  stuck: boolean;
-  seatX: number;
-  seatY: number;
-  /** Where the anchor was when the seat was chosen. */
-  seatedAtX: number;
-  seatedAtY: number;
-  /** Its seat in this frame. */
-  left: number;
-  top: number;
-  /** How far it still has to glide to its seat. */
-  lagX: number;
-  lagY: number;
+  /** Where its line ends. */
+  tip: ScreenPoint;
+  /** Round that line. */
+  line: Box;
+  /** Its device's outline, or just the tip. */
+  body: Box;
+  /** The middle of its device, which no label may cover. */
+  core: Box;
+  /** How far it still is from its seat, on its way there. */
+  lag: ScreenPoint;
 }
 
-export const createLabel = ({ kind, id }: LabelRef): Label => ({
-  kind,
-  id,
-  width: 0,
-  height: 0,
-  anchor: null,
+const emptyBox = (): Box => ({ x: 0, y: 0, halfX: 0, halfY: 0 });
+
+export const createLabel = (spec: LabelSpec): Label => ({
+  ...emptyBox(),
+  spec,
+  form: FORM.mark,
+  seat: null,
   inView: false,
-  x: 0,
-  y: 0,
   depth: 0,
-  order: 0,
-  homeLeft: 0,
-  homeTop: 0,
-  minTop: 0,
-  maxTop: 0,
-  seated: false,
-  stuck: false,
-  seatX: 0,
-  seatY: 0,
-  seatedAtX: 0,
-  seatedAtY: 0,
-  left: 0,
-  top: 0,
-  lagX: 0,
-  lagY: 0,
+  tip: { x: 0, y: 0 },
+  line: emptyBox(),
+  body: emptyBox(),
+  core: emptyBox(),
+  lag: { x: 0, y: 0 },
 });
 
-/** The space kept between labels, and between a label and the edge of the free area. */
-export const GAP = 4;
+export const hasText = ({ form, spec }: Label): boolean => form < spec.faces.length;
 
-/** `low` wins where the range is empty. */
-export const clamp = (value: number, low: number, high: number): number =>
-  value < low || high < low ? low : value > high ? high : value;
+export const clamp = (value: number, least: number, most: number): number =>
+  value < least ? least : value > most ? most : value;
+
+/** Whether two boxes come nearer than `gap`. The hottest call of a layout, so it calls nothing. */
+export const meet = (a: Box, b: Box, gap: number): boolean =>
+  (a.x > b.x ? a.x - b.x : b.x - a.x) < a.halfX + b.halfX + gap &&
+  (a.y > b.y ? a.y - b.y : b.y - a.y) < a.halfY + b.halfY + gap;

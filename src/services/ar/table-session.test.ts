@@ -106,6 +106,16 @@ describe('the virtual table', () => {
     expect(after(300)).toEqual(open(AREA, SHEET).after(0));
   });
 
+  it('makes room for the label of a revealed cell that is in view, but at its very edge', () => {
+    const { session, after } = open();
+    const cell = { x: 3, z: -2 };
+    const before = drawnCentre(after(0), cell).x;
+    session.reveal(cell);
+    const { cameraToWorld } = after(300);
+    expect(before).toBeLessThan(PANELS.width);
+    expect(cameraToWorld).toEqual(open({ ...AREA, maxX: 3 }).after(0).cameraToWorld);
+  });
+
   it('pans with the finger from any side', () => {
     const { camera, after } = open();
     camera.orbit(150, 20);

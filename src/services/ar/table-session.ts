@@ -1,4 +1,5 @@
 import { Matrix4 } from 'three';
+import { shallow } from 'zustand/vanilla/shallow';
 
 import type { ArSession } from './ar-session';
 import { createEased, systemClock } from './easing';
@@ -15,6 +16,8 @@ const TABLE_ID = 1;
 const MARGIN_CELLS = 2;
 /** Shown until the first `setArea`. */
 const DEFAULT_AREA: CellRect = { minX: -2, minZ: -2, maxX: 1, maxZ: 1 };
+/** Points that a revealed cell's middle keeps from each edge, for its model and its label. */
+const REVEAL_MARGIN = { side: 44, top: 64, bottom: 16 };
 const IDENTITY = new Matrix4().elements;
 
 const tableRound = ({ minX, minZ, maxX, maxZ }: CellRect): CellRect => ({
@@ -74,8 +77,14 @@ export const createTableSession = (now: Clock = systemClock): ArSession => {
     goalEye.viewport = eye.viewport;
     aimEye(goalEye, orbit.goal(), lens.goal(), table);
     const at = world.pointOf(revealed, goalEye);
-    const clear = at && at.x >= 0 && at.x <= width && at.y >= top && at.y <= height - bottom;
-    if (!clear) fit(withCell(area, revealed));
+    const clear =
+      at &&
+      Math.abs(at.x - width / 2) <= width / 2 - REVEAL_MARGIN.side &&
+      at.y >= top + REVEAL_MARGIN.top &&
+      at.y <= height - bottom - REVEAL_MARGIN.bottom;
+    if (clear) return;
+    // The home view has room for every cell that it was fitted to, and then need not change.
+    fit(fitted && shallow(withCell(fitted, revealed), fitted) ? fitted : withCell(area, revealed));
   };
 
   const steer = (next: Orbit): void => {

@@ -23,7 +23,8 @@ export interface Lens {
   y: number;
 }
 
-const HOME_PITCH = MathUtils.degToRad(52);
+/** A wide area is seen from higher up, which spreads its rows over more of the free height. */
+const HOME_PITCH = { narrow: 52, wide: 64, fromCells: 7, toCells: 11 };
 const MIN_PITCH = MathUtils.degToRad(20);
 const MAX_PITCH = MathUtils.degToRad(85);
 /** The home distance in radii of the area. Standing this far back keeps the lens narrow. */
@@ -56,7 +57,10 @@ const poseOf = ({ x, z, yaw, pitch, distance }: Orbit, out: Matrix4): Matrix4 =>
 
 export const homeOrbit = (area: CellRect): Orbit => {
   const { x, z } = centreOf(area, point);
-  return { x, z, yaw: 0, pitch: HOME_PITCH, distance: STAND_BACK * radiusOf(area) };
+  const { narrow, wide, fromCells, toCells } = HOME_PITCH;
+  const share = MathUtils.smoothstep(area.maxX - area.minX + 1, fromCells, toCells);
+  const pitch = MathUtils.degToRad(MathUtils.lerp(narrow, wide, share));
+  return { x, z, yaw: 0, pitch, distance: STAND_BACK * radiusOf(area) };
 };
 
 /** The lens that, from the home orbit, fits an area with its devices and labels between the panels. */

@@ -1,0 +1,31 @@
+import type { Mesh } from 'three';
+
+import { rgb } from '../gl/colour';
+import { createSpriteBatch, SPRITE, sprite } from '../gl/sprites';
+import type { Point } from '../models/dimensions';
+import type { Projector } from '../projector';
+
+import { palette } from '~/utils/palette';
+
+const RADIUS = 2.5;
+const COLOUR = rgb(palette.ink);
+
+/** A point on each device: where its label's line ends, and all that is left of a label in a crowd. */
+export interface Marks {
+  mesh: Mesh;
+  show: (points: readonly Point[]) => void;
+}
+
+export const createMarks = (projector: Projector): Marks => {
+  const batch = createSpriteBatch(projector);
+  let shown: readonly Point[] = [];
+  return {
+    mesh: batch.mesh,
+    show: (points) => {
+      if (points !== shown)
+        batch.write(points.map((at) => sprite(SPRITE.spark, at, RADIUS, COLOUR)));
+      shown = points;
+      batch.mesh.visible = projector.anchored && points.length > 0;
+    },
+  };
+};
