@@ -5,7 +5,7 @@ import type { Addressing, Cell, Device, DeviceKind, Network, Placement, Rotation
 import { withoutCables } from './cables';
 import { firstUnused, refuse } from './edit-result';
 import type { EditRefusal, EditResult } from './edit-result';
-import { rerouteAfter } from '../routing/route-cables';
+import { rerouteAfter, routeCablesOf } from '../routing/route-cables';
 
 export type PlaneTest = (cell: Cell) => boolean;
 
@@ -85,7 +85,8 @@ const reposition = <N extends Network>(
   network: N,
   id: string,
   isOnPlane: PlaneTest,
-  change: (device: Device) => Partial<Placement>
+  change: (device: Device) => Partial<Placement>,
+  reroute: (moved: N, edit: { arrived: Device; left: Device }) => N = rerouteAfter
 ): EditResult<N> => {
   const left = findDevice(network, id);
   if (!left) return refuse('gone');
@@ -97,7 +98,7 @@ const reposition = <N extends Network>(
   const refusal = placementRefusal(network, arrived, isOnPlane, left);
   return refusal
     ? { ok: false, refusal }
-    : { ok: true, network: rerouteAfter(replaceDevice(network, arrived), { arrived, left }) };
+    : { ok: true, network: reroute(replaceDevice(network, arrived), { arrived, left }) };
 };
 
 export const moveDevice = <N extends Network>(
@@ -106,6 +107,16 @@ export const moveDevice = <N extends Network>(
   to: Cell,
   isOnPlane: PlaneTest
 ): EditResult<N> => reposition(network, id, isOnPlane, () => ({ gridX: to.x, gridZ: to.z }));
+
+/** A move as a drag shows it: only the device's own cables follow until it is let go. */
+export const previewMove: typeof moveDevice = (network, id, to, isOnPlane) =>
+  reposition(
+    network,
+    id,
+    isOnPlane,
+    () => ({ gridX: to.x, gridZ: to.z }),
+    (moved) => routeCablesOf(moved, id)
+  );
 
 /** Turns a device clockwise by quarter turns; a negative number turns it the other way. */
 export const turnDevice = <N extends Network>(

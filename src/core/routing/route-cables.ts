@@ -35,6 +35,9 @@ const routeWhere = <N extends Network>(
 /** The project with every cable's path computed from scratch. */
 export const routeCables = <N extends Network>(network: N): N => routeWhere(network, () => true);
 
+export const routeCablesOf = <N extends Network>(network: N, id: string): N =>
+  routeWhere(network, ({ aDeviceId, bDeviceId }) => aDeviceId === id || bDeviceId === id);
+
 /** The most cells that a path could save by way of this one; negative where it is out of the way. */
 const cellsSaved = (path: Cell[], cell: Cell): number =>
   path.length - 1 - distance(path[0], cell) - distance(cell, path[path.length - 1]);

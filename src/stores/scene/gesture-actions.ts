@@ -3,7 +3,7 @@ import { firstEndOf } from './hand';
 import { dragTarget } from './selectors';
 import type { SceneParts } from './state';
 
-import { moveDevice, placementRefusal } from '~/core/editing/devices';
+import { moveDevice, placementRefusal, previewMove } from '~/core/editing/devices';
 import { findDevice } from '~/core/model';
 import type { Cell } from '~/core/model';
 
@@ -44,7 +44,7 @@ export const gestureActions = (
     if (gesture?.name !== 'drag') return;
     const isStill = isSame(cell, gesture.cell);
     if (isStill && gesture.result?.ok !== false) return;
-    const result = moveDevice(
+    const result = previewMove(
       network,
       gesture.device.id,
       dragTarget({ ...gesture, cell }),
@@ -66,10 +66,13 @@ export const gestureActions = (
       });
     },
     endDrag: (commit) => {
-      const { gesture } = get();
+      const { gesture, network } = get();
       if (gesture?.name !== 'drag') return;
       set({ gesture: null });
-      if (commit && gesture.result) apply(gesture.result, { keepsSend: true });
+      if (!commit) return;
+      apply(moveDevice(network, gesture.device.id, dragTarget(gesture), isOnPlane), {
+        keepsSend: true,
+      });
     },
     recheckGhost: () => {
       const { gesture } = get();
