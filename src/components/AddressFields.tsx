@@ -4,11 +4,13 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { Field } from './Field';
+import { SubnetRuler } from './SubnetRuler';
 
 import { Chip } from '~/atoms/Chip';
 import { IconLine } from '~/atoms/IconLine';
 import { formatMask } from '~/core/addressing/ipv4';
-import { formatSubnet, hostOf, subnetRange } from '~/core/addressing/subnet';
+import { hostOf, subnetRange } from '~/core/addressing/subnet';
+import { checkAddressing } from '~/core/addressing/typed-address';
 import type { AddressField } from '~/core/model';
 import { say } from '~/locales/wording';
 import type { PortForm } from '~/stores/scene/sheet-form';
@@ -22,6 +24,8 @@ interface AddressFieldsProps {
   hasGateway: boolean;
   /** Shown under the gateway field. */
   gatewayChip?: ReactNode;
+  /** False where working the range out is the learner's task. */
+  showsRanges?: boolean;
   pointedAt: readonly AddressField[];
   onChange: (field: AddressField, text: string) => void;
   onSubmit: () => void;
@@ -34,6 +38,7 @@ export const AddressFields = ({
   form: { fields, check, notes },
   hasGateway,
   gatewayChip,
+  showsRanges = true,
   pointedAt,
   onChange,
   onSubmit,
@@ -42,7 +47,10 @@ export const AddressFields = ({
   const { t } = useTranslation();
   const [focused, setFocused] = useState<AddressField | null>(null);
   const [tops, setTops] = useState({ ip: 0, mask: 0, gateway: 0 });
-  const host = check.ok ? hostOf(check.value) : null;
+  // Whatever the gateway, so that the ruler stays put while that is typed or wrong.
+  const own = checkAddressing({ ...fields, gateway: '' });
+  const host = own.ok ? hostOf(own.value) : null;
+  const context = showsRanges ? '' : 'bare';
 
   const renderField = (field: AddressField, extra?: ReactNode): ReactElement => {
     const error = check.ok ? undefined : check.errors[field];
@@ -56,7 +64,7 @@ export const AddressFields = ({
           inputMode="decimal"
           value={fields[field]}
           pointedAt={pointedAt.includes(field)}
-          error={error && say(t, `error.${error.code}`, error.values)}
+          error={error && say(t, `error.${error.code}`, { ...error.values, context })}
           unfinished={focused === field && error?.code === 'octetCount' && +error.values.found < 4}
           onChangeText={(text) => onChange(field, text)}
           onSubmitEditing={onSubmit}
@@ -97,11 +105,15 @@ export const AddressFields = ({
           );
         })}
       </View>
+      {host && showsRanges && <SubnetRuler own={host} ownName={t('ruler.typed')} />}
       {host && (
         <IconLine
           icon="information-outline"
           color={palette.inkSoft}
-          text={`${t('sheet.maskMeans', { prefix: host.prefix, mask: formatMask(host.prefix) })} ${t('sheet.subnet', { subnet: formatSubnet(host), ...subnetRange(host, 1) })}`}
+          text={[
+            t('sheet.maskMeans', { prefix: host.prefix, mask: formatMask(host.prefix) }),
+            ...(showsRanges ? [t('sheet.subnet', subnetRange(host, 1))] : []),
+          ].join(' ')}
         />
       )}
     </>

@@ -20,9 +20,10 @@ import { radius, space } from '~/utils/theme';
 
 interface AskDialogProps {
   title: string;
-  confirm: string;
-  onConfirm: () => void;
   onCancel: () => void;
+  /** Without these two, the dialog only tells something. */
+  confirm?: string;
+  onConfirm?: () => void;
   text?: string;
   cancel?: string;
   tone?: 'main' | 'danger';
@@ -62,7 +63,9 @@ export const AskDialog = ({
             <AppText variant="heading">{title}</AppText>
             {text !== undefined && <AppText>{text}</AppText>}
             {children}
-            <OutlineButton tone={tone} title={confirm} disabled={disabled} onPress={onConfirm} />
+            {confirm !== undefined && onConfirm && (
+              <OutlineButton tone={tone} title={confirm} disabled={disabled} onPress={onConfirm} />
+            )}
             <OutlineButton title={cancel ?? t('common.cancel')} onPress={onCancel} />
           </ScrollView>
         </View>

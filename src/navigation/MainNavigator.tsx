@@ -10,6 +10,7 @@ import type { Routes } from './types';
 import { useProgress } from '~/contexts/StoresContext';
 import { AboutScreen } from '~/screens/AboutScreen';
 import { OnboardingScreen } from '~/screens/OnboardingScreen';
+import { ReviewScreen } from '~/screens/ReviewScreen';
 import { SceneScreen } from '~/screens/SceneScreen';
 
 const Stack = createStackNavigator<Routes>();
@@ -27,6 +28,7 @@ export const MainNavigator = (): ReactElement => {
             <Stack.Screen name="Tabs" component={TabNavigator} />
             <Stack.Screen name="Scene" component={SceneScreen} />
             <Stack.Screen name="About" component={AboutScreen} />
+            <Stack.Screen name="Review" component={ReviewScreen} />
           </>
         ) : (
           <Stack.Screen name="Onboarding" component={OnboardingScreen} />

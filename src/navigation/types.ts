@@ -13,6 +13,7 @@ export type Routes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
   Scene: { target: SceneTarget };
   About: undefined;
+  Review: undefined;
 };
 
 declare global {

@@ -5,10 +5,14 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { AppText } from '~/atoms/AppText';
 import { IconButton } from '~/atoms/IconButton';
-import { BitRows } from '~/components/BitRows';
+import { IconLine } from '~/atoms/IconLine';
 import { PathDiagram } from '~/components/PathDiagram';
+import { SubnetRuler } from '~/components/SubnetRuler';
+import { TermText } from '~/components/TermText';
 import { useScene } from '~/contexts/SceneContext';
+import { inSubnet } from '~/core/addressing/subnet';
 import { listDecisions } from '~/core/explaining/decisions';
+import type { SubnetTest } from '~/core/explaining/decisions';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
 import { causeText, say } from '~/locales/wording';
@@ -16,13 +20,32 @@ import type { Send } from '~/stores/scene/state';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
+const Verdict = ({ device, test }: { device: string; test: SubnetTest }): ReactElement => {
+  const { t } = useTranslation();
+  const isSame = inSubnet(test.own, test.other);
+  const matched = test.failed ? t('why.sameUnanswered', { device }) : t('why.same');
+  return (
+    <IconLine
+      icon={isSame ? 'equal' : 'not-equal-variant'}
+      color={isSame && !test.failed ? palette.success : palette.amber}
+      text={isSame ? matched : t('why.differ')}
+    />
+  );
+};
+
 interface WhyViewProps {
   send: Send;
   at: number;
+  /** Chooses a variant of the decision and cause sentences, where they have one. */
+  context?: string;
 }
 
 /** One device's decision at a time, with the dot standing at that device. */
-export const WhyView = ({ send: { trace, diagnosis }, at }: WhyViewProps): ReactElement => {
+export const WhyView = ({
+  send: { trace, diagnosis },
+  at,
+  context = '',
+}: WhyViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
   const decisions = useMemo(() => listDecisions(trace), [trace]);
@@ -31,7 +54,9 @@ export const WhyView = ({ send: { trace, diagnosis }, at }: WhyViewProps): React
   const current = leg.indexOf(decision);
   const isReply = decision.leg === 'reply';
   const addressee = isReply ? trace.request.senderId : trace.request.targetId;
-  const text = say(t, `decision.${decision.code}`, decision.values);
+  const text = say(t, `decision.${decision.code}`, { ...decision.values, context });
+  const { device, test } = decision;
+  const cause = decision.failed && diagnosis?.cause;
   const spoken = useAnnouncement(text);
   useBackButton('panel', actions.closeWhy);
 
@@ -39,18 +64,33 @@ export const WhyView = ({ send: { trace, diagnosis }, at }: WhyViewProps): React
     <View testID="why" style={styles.container}>
       <ScrollView key={at} persistentScrollbar contentContainerStyle={styles.content}>
         <PathDiagram
-          reached={leg.map(({ device }) => device)}
+          reached={leg.map((hop) => hop.device)}
           missed={leg[leg.length - 1].failed ? trace.wiring.devices.get(addressee)! : null}
           current={current}
           isReply={isReply}
         />
-        <AppText variant="compact" {...spoken} color={decision.failed ? palette.danger : undefined}>
+        <TermText
+          variant="compact"
+          {...spoken}
+          color={decision.failed ? palette.danger : undefined}>
           {text}
-        </AppText>
-        {decision.failed && diagnosis && (
-          <AppText variant="compactStrong">{causeText(t, diagnosis.cause)}</AppText>
+        </TermText>
+        {test && (
+          <>
+            <SubnetRuler
+              bits
+              own={test.own}
+              ownName={device.name}
+              other={{ ip: test.other, name: test.otherName }}
+            />
+            <Verdict device={device.name} test={test} />
+          </>
         )}
-        {decision.test && <BitRows ownName={decision.device.name} test={decision.test} />}
+        {cause && (
+          <TermText variant="compactStrong">
+            {causeText(t, { ...cause, values: { ...cause.values, context } })}
+          </TermText>
+        )}
       </ScrollView>
       {/* At the bottom, so that the arrows stay under the thumb whatever a hop has to say. */}
       <View style={styles.header}>
