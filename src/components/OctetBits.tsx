@@ -2,11 +2,12 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
+import { useRulerColors } from './useRulerColors';
+
 import { AppText } from '~/atoms/AppText';
 import { isolated } from '~/core/addressing/names';
 import { PLACE_VALUES } from '~/core/addressing/ruler';
 import type { Cut } from '~/core/addressing/ruler';
-import { useRulerColors } from '~/hooks/useRulerColors';
 import { palette } from '~/utils/palette';
 import { fonts, space } from '~/utils/theme';
 
@@ -84,7 +85,7 @@ export const OctetBits = ({ cut, rows }: OctetBitsProps): ReactElement => {
 };
 
 const styles = StyleSheet.create({
-  container: { marginTop: 2 },
+  container: { marginTop: space.s, marginBottom: 2 },
   row: { flexDirection: 'row', alignItems: 'center' },
   bits: { marginBottom: 2 },
   name: { width: `${NAME_WIDTH}%` },

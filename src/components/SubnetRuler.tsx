@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, Text, View } from 'react-native';
 
 import { OctetBits } from './OctetBits';
+import { useRulerColors } from './useRulerColors';
 
 import { AppText } from '~/atoms/AppText';
 import { IconLine } from '~/atoms/IconLine';
@@ -12,7 +13,6 @@ import { doublings, rulerOf } from '~/core/addressing/ruler';
 import type { Mark, Ruler, Stretch } from '~/core/addressing/ruler';
 import { inSubnet } from '~/core/addressing/subnet';
 import type { Host } from '~/core/addressing/subnet';
-import { useRulerColors } from '~/hooks/useRulerColors';
 import { HUD_TEXT_SCALE, fonts, space } from '~/utils/theme';
 
 const POINTER = 6;
@@ -97,7 +97,7 @@ interface SubnetRulerProps {
   own: Host;
   ownName: string;
   other?: Named;
-  /** Adds the octet in bits, and the block size that follows from them. */
+  /** Adds the octet in bits, unless an earlier octet already tells the two addresses apart. */
   bits?: boolean;
 }
 
@@ -113,17 +113,21 @@ export const SubnetRuler = ({
   const ruler = rulerOf(own, other?.ip);
   const { octet, size, hostBits, first, last, start } = ruler;
   const isInside = other !== undefined && inSubnet(own, other.ip);
+  const isElsewhere = other !== undefined && !ruler.other;
+  const showsBits = bits && !isElsewhere;
   const rows = [{ name: ownName, value: ruler.value }];
   if (other && ruler.other) rows.push({ name: other.name, value: ruler.other.value });
 
   const title = t(size === 256 ? 'ruler.whole' : 'ruler.cut', { prefix: own.prefix, octet, size });
   const ownPlace = t('ruler.inside', { name: ownName, ip: formatIpv4(own.ip), first, last });
-  const otherKey = isInside ? 'inside' : ruler.other ? 'outside' : 'elsewhere';
+  const otherKey = isElsewhere ? 'elsewhere' : isInside ? 'inside' : 'outside';
   const otherPlace =
     other &&
     t(`ruler.${otherKey}`, { name: other.name, ip: formatIpv4(other.ip), first, last, start });
   const sum = t('ruler.size', { bits: hostBits, product: doublings(hostBits), size });
-  const description = [`${title}.`, ownPlace, otherPlace, bits && sum].filter(Boolean).join(' ');
+  const description = [`${title}.`, ownPlace, otherPlace, showsBits && sum]
+    .filter(Boolean)
+    .join(' ');
 
   return (
     <View accessible role="img" aria-label={description} testID="ruler">
@@ -148,12 +152,12 @@ export const SubnetRuler = ({
           side="below"
         />
       )}
-      {otherPlace && !ruler.other && (
+      {otherPlace && isElsewhere && (
         <View style={styles.elsewhere}>
           <IconLine icon="map-marker-off-outline" color={colors.outside} text={otherPlace} />
         </View>
       )}
-      {bits && (
+      {showsBits && (
         <>
           <OctetBits cut={ruler} rows={rows} />
           <AppText variant="small">{sum}</AppText>
