@@ -48,7 +48,7 @@ const asciiDigit = (digit: string): string => {
 };
 
 /** Turns what keyboards produce into ASCII digits and dots. */
-const normalizeTyped = (text: string): string => {
+export const normalizeTyped = (text: string): string => {
   const visible = text.replace(/[\u061c\u200b-\u200f\u202a-\u202e\u2060-\u2069]/g, '').trim();
   // Normalising a run of combining marks costs the square of its length.
   if (visible.length > MAX_TYPED) return visible;
