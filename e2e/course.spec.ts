@@ -15,11 +15,14 @@ test('acceptance 9: a fresh install plays all ten lessons and unlocks Build', as
   await learner.press(words.common.next);
   await learner.press(words.common.next);
   await learner.press(words.onboarding.start);
+  learner.spent.taps = 0;
   await learner.openLesson(COURSE[0]);
   for (const lesson of COURSE) {
     await playLesson(learner, lesson);
     await learner.press(lesson === COURSE.at(-1) ? words.lesson.finish : words.lesson.next);
   }
+  console.info(`The course takes ${learner.spent.taps} taps`);
+  expect(learner.spent.taps).toBeLessThanOrEqual(260);
   await learner.sees('No networks yet');
   await expect(learner.button('New network')).toBeVisible();
   await learner.tab('learn');
@@ -39,9 +42,9 @@ test('Check says what is missing, and the hints climb to the value', async ({ pa
   await learner.press('Hint');
   await learner.sees(learner.words.lessons.repairShop.second.hint);
   await learner.press('Hint');
-  await learner.sees('Look at R1, port 1: IP address.');
+  await learner.sees('Look at R1, port 1: Subnet mask.');
   await learner.press('Hint');
-  await learner.sees('Tap R1. Make “IP address” read 10.0.0.1. Tap “Save”.');
+  await learner.sees('Tap R1. Make “Subnet mask” read 255.255.255.0. Tap “Save”.');
 });
 
 test("a lesson's scene and step survive a relaunch, until it is restarted", async ({

@@ -54,7 +54,6 @@ export const COURSE_MOVES = {
       (learner) => learner.tapDevice('HUB1')
     ),
     place(['switch', 0, 0]),
-    (learner) => learner.press(learner.words.scene.turn),
     cable('PC1-SW1:0', 'PC2-SW1:1', 'PC3-SW1:7'),
     guess('onlyTarget'),
     send('PC1', 'PC2'),
@@ -74,6 +73,7 @@ export const COURSE_MOVES = {
     ),
   ],
   mask: [
+    guess('lost'),
     send('PC1', 'PC2'),
     set('PC1', { mask: '/26' }),
     guess('delivered'),
@@ -81,15 +81,26 @@ export const COURSE_MOVES = {
     (learner) => learner.press(learner.words.result.why),
     then(
       (learner) => learner.press(learner.words.common.close),
-      set('PC1', { mask: '255.255.255.0' }),
-      send('PC1', 'PC2')
+      next,
+      (learner) => learner.press(learner.words.worksheet.open),
+      (learner) =>
+        learner.fill({
+          network: '192.168.1.64',
+          first: '192.168.1.65',
+          last: '192.168.1.126',
+          broadcast: '192.168.1.127',
+          hosts: '62',
+        }),
+      (learner) => learner.press(learner.words.lesson.check)
     ),
+    then(set('PC1', { mask: '255.255.255.128' }), set('PC2', { mask: '/25' })),
+    send('PC1', 'PC2'),
   ],
   islands: [
-    send('PC1', 'PC2'),
-    then(next, guess('lost')),
+    guess('delivered'),
     send('PC1', 'PC3', 'DEST_UNREACHABLE'),
     cable('SW1:7-SW2:0'),
+    guess('delivered'),
     send('PC1', 'PC3'),
   ],
   router: [
@@ -111,11 +122,7 @@ export const COURSE_MOVES = {
   ],
   repairShop: [
     then(send('PC1', 'PC2', 'DEST_UNREACHABLE'), cable('PC2-SW1:4'), send('PC1', 'PC2')),
-    then(
-      send('PC1', 'PC3', 'NO_ROUTE'),
-      set('R1', { port: 1, ip: '10.0.0.1' }),
-      send('PC1', 'PC3')
-    ),
+    then(send('PC1', 'PC3', 'NO_ROUTE'), set('R1', { port: 1, mask: '24' }), send('PC1', 'PC3')),
     then(set('PC2', { gateway: '172.16.0.1' }), send('PC2', 'PC3')),
   ],
   ownNetwork: [
@@ -128,11 +135,11 @@ export const COURSE_MOVES = {
       ['router', -1, 1]
     ),
     cable('PC1-SW1:0', 'PC2-SW1:4', 'PC3-HUB1:3', 'SW1:7-R1:0', 'HUB1:0-R1:3'),
-    set('R1', { port: 0, ip: '10.1.0.1/16' }, { port: 3, ip: '10.2.0.1/16' }),
+    set('R1', { port: 0, ip: '192.168.10.1/25' }, { port: 3, ip: '192.168.10.201/25' }),
     then(
-      set('PC1', { ip: '10.1.0.2/16', gateway: '10.1.0.1' }),
-      set('PC2', { ip: '10.1.0.3/16', gateway: '10.1.0.1' }),
-      set('PC3', { ip: '10.2.0.2/16', gateway: '10.2.0.1' })
+      set('PC1', { ip: '192.168.10.2/25', gateway: '192.168.10.1' }),
+      set('PC2', { ip: '192.168.10.3/25', gateway: '192.168.10.1' }),
+      set('PC3', { ip: '192.168.10.202/25', gateway: '192.168.10.201' })
     ),
     send('PC3', 'PC2'),
   ],

@@ -1,6 +1,7 @@
 import { expect } from '@playwright/test';
 
 import { roomArea } from '../../src/core/lessons/start';
+import { RANGE_FIELDS } from '../../src/core/practice/range';
 import en from '../../src/locales/en.json';
 import { createTableSession } from '../../src/services/ar/table-session';
 import { DOUBLE_TAP } from '../../src/services/second-tap';
@@ -49,6 +50,7 @@ export const createLearner = (page, words = en) => {
       mask: field(words.field.mask),
       gateway: field(words.sheet.gatewayOptional),
       name: field(words.field.name),
+      ...Object.fromEntries(RANGE_FIELDS.map((name) => [name, field(words.field[name])])),
     },
     press: (name) => tap(button(name)),
     tab: (name) => tap(page.getByRole('tab', { name: words.tabs[name], exact: true })),
@@ -169,6 +171,12 @@ export const createLearner = (page, words = en) => {
     openLesson: async (lesson) => {
       learner.room = lesson.room;
       await learner.press(new RegExp(`^${words.lessons[lesson.id].title},`));
+    },
+
+    enterCode: async (code) => {
+      await learner.press(words.code.enter);
+      await learner.type(field(words.code.label), code);
+      await learner.press(words.code.open);
     },
 
     newNetwork: async (name) => {

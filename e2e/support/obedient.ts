@@ -19,7 +19,6 @@ export const obeyHints = async (learner) => {
     close: () => learner.tap(learner.button(words.common.close).last()),
     unplug: (port) =>
       learner.tap(sheet.getByText(`Port ${port} to`).locator('..').getByRole('button')),
-    answer: () => learner.tap(page.getByTestId('dock').getByRole('button').first()),
   };
   const hint = page.getByTestId('hint').last();
   const isExact = async () =>

@@ -83,7 +83,15 @@ export interface Network {
   cables: Cable[];
 }
 
-/** How far a learner has come in one lesson's scene. */
+/** What a learner has leant on in an exercise. */
+export interface Help {
+  hints: number;
+  whys: number;
+  /** Wrong guesses, and Checks of the worksheet that found a wrong answer. */
+  slips: number;
+}
+
+/** How far a learner has come in one lesson's or exercise's scene. */
 export interface LessonRun {
   step: number;
   finished: boolean;
@@ -95,12 +103,19 @@ export interface LessonRun {
   seen: string[];
   /** The network as this step began. Scenes stored by 1.0.0 have none. */
   begun?: Network;
+  /** The worksheet's answers by field: as they stand, and as they were last marked. */
+  typed?: Record<string, string>;
+  marked?: Record<string, string>;
+  help?: Help;
 }
+
+export const PROJECT_KINDS = ['custom', 'lesson', 'exercise'] as const;
+export type ProjectKind = (typeof PROJECT_KINDS)[number];
 
 export interface Project extends Network {
   id: string;
   name: string;
-  kind: 'custom' | 'lesson';
+  kind: ProjectKind;
   lessonId: string | null;
   createdAt: string;
   updatedAt: string;

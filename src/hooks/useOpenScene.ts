@@ -1,10 +1,10 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 
 import { useStores } from '~/contexts/StoresContext';
-import type { SceneTarget } from '~/stores/app-stores';
 import type { Scene } from '~/stores/scene/scene-store';
+import type { SceneTarget } from '~/stores/scene/task';
 
-/** Opens a project or a lesson, and saves it on leaving. `null` while it loads. */
+/** Opens a target's scene, and saves it on leaving. `null` while it loads. */
 export const useOpenScene = (target: SceneTarget, onUnreadable: () => void): Scene | null => {
   const { openScene, flush } = useStores();
   const [opened, setOpened] = useState<{ target: SceneTarget; scene: Scene } | null>(null);

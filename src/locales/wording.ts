@@ -1,22 +1,31 @@
 import type { ParseKeys, TFunction } from 'i18next';
 
+import { isolated } from '~/core/addressing/names';
+import { cutOf } from '~/core/addressing/ruler';
 import { endsOf } from '~/core/editing/cables';
-import { roleNames } from '~/core/lessons/roles';
 import { CHANGE_CODES } from '~/core/lessons/types';
 import type { Action, Gap } from '~/core/lessons/types';
 import { findDevice } from '~/core/model';
-import type { AddressField, Addressing, Message, Network, PortRef } from '~/core/model';
+import type {
+  AddressField,
+  Addressing,
+  Help,
+  Message,
+  Network,
+  PortRef,
+  SimResult,
+} from '~/core/model';
+import type { Level, Topic } from '~/core/practice/code';
+import { isUnaided } from '~/core/practice/record';
 import type { Diagnosis, Fault } from '~/core/repair/diagnose';
 
 /** A text whose key is checked, and whose values come from the core. */
 export const say = (t: TFunction, key: ParseKeys, values: Message['values']): string =>
   (t as (key: string, values: Message['values']) => string)(key, values);
 
-const NO_NETWORK = { devices: [], cables: [] };
-
-/** A lesson's text, with the present names of the devices that it speaks of. */
-export const lessonText = (t: TFunction, key: string, network: Network = NO_NETWORK): string =>
-  say(t, key as ParseKeys, roleNames(network));
+/** A text that a lesson's or an exercise's data names. */
+export const lessonText = (t: TFunction, key: string, values: Message['values'] = {}): string =>
+  say(t, key as ParseKeys, values);
 
 /** A device's name, with the port where it matters which. */
 export const placeName = (t: TFunction, network: Network, { deviceId, port }: PortRef): string => {
@@ -52,13 +61,15 @@ const actionValues = (t: TFunction, network: Network, action: Action): Message['
     case 'place':
       return { tool: t(`tool.${action.deviceKind}`) };
     case 'remove':
-    case 'turn':
       return { a: nameOf(action.deviceId) };
     case 'try':
       return { a: nameOf(action.deviceId), ip: action.ip };
     case 'send':
     case 'why':
+    case 'predict':
       return { a: nameOf(action.from), b: nameOf(action.to) };
+    case 'work':
+      return { ...cutOf(action.host), prefix: action.host.prefix };
     default:
       return {};
   }
@@ -67,8 +78,11 @@ const actionValues = (t: TFunction, network: Network, action: Action): Message['
 export const faultText = (t: TFunction, { code, values }: Fault): string =>
   say(t, `fault.${code}`, values);
 
-export const causeText = (t: TFunction, { code, values }: Diagnosis['cause']): string =>
-  say(t, `cause.${code}`, values);
+export const causeText = (
+  t: TFunction,
+  { code, values }: Diagnosis['cause'],
+  context = ''
+): string => say(t, `cause.${code}`, { ...values, context });
 
 /** Where the next move is to be made, without its values. */
 export const whereText = (t: TFunction, network: Network, action: Action): string =>
@@ -89,7 +103,8 @@ export const fixText = (
 };
 
 export const gapText = (t: TFunction, network: Network, gap: Gap): string => {
-  const { code, values, action, cause, fault } = gap;
+  const { code, values, action, cause, fault, reason } = gap;
+  if (reason) return say(t, 'gap.fails', { ...values, reason: t(`reason.${reason}`) });
   const detail = cause ? causeText(t, cause) : fault && faultText(t, fault);
   const own = say(t, `gap.${code}`, {
     ...actionValues(t, network, gap.about ?? action),
@@ -109,3 +124,24 @@ export const astrayText = (t: TFunction, network: Network, gap: Gap): string =>
         gap: gapText(t, network, gap),
         where: whereText(t, network, gap.action),
       });
+
+export const topicText = (t: TFunction, { topic, level }: { topic: Topic; level: Level }): string =>
+  `${t(`practice.${topic}.title`)} · ${t('practice.level', { level })}`;
+
+export const solvedText = (t: TFunction, help: Help): string => {
+  if (isUnaided(help)) return t('practice.unaided');
+  return t(help.hints + help.whys > 0 ? 'practice.helped' : 'practice.slipped');
+};
+
+/** How a send ended, and where. */
+export const outcomeOf = (
+  t: TFunction,
+  network: Network,
+  { reason, leg, failAt, hops }: SimResult,
+  context = ''
+): [title: string, where: string] => {
+  const name = isolated(findDevice(network, failAt ?? hops[hops.length - 1])!.name);
+  if (!reason) return [t('result.delivered'), t('result.replied', { name })];
+  const stopped = leg === 'reply' ? 'result.replyStopped' : 'result.stopped';
+  return [say(t, `reason.${reason}`, { context }), t(stopped, { name })];
+};

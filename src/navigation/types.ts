@@ -1,6 +1,6 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
 
-import type { SceneTarget } from '~/stores/app-stores';
+import type { SceneTarget } from '~/stores/scene/task';
 
 export type TabRoutes = {
   Learn: undefined;

@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
@@ -7,15 +8,18 @@ import { Bar } from 'react-native-progress';
 import { AppText } from '~/atoms/AppText';
 import { Icon } from '~/atoms/Icon';
 import { OutlineButton } from '~/atoms/OutlineButton';
+import { CodeDialog } from '~/components/CodeDialog';
 import { ListRow } from '~/components/ListRow';
 import { Notice } from '~/components/Notice';
 import { ScreenFrame, listPadding } from '~/components/ScreenFrame';
 import { useProgress, useStores } from '~/contexts/StoresContext';
 import { COURSE, lessonState } from '~/core/lessons/course';
 import { lessonText } from '~/locales/wording';
+import type { SceneTarget } from '~/stores/scene/task';
 import { palette } from '~/utils/palette';
 import { radius, space } from '~/utils/theme';
 import { NotSavedView } from '~/views/NotSavedView';
+import { PracticeView } from '~/views/PracticeView';
 
 const STATE_ICONS = {
   locked: { name: 'lock-outline', color: palette.inkSoft },
@@ -32,6 +36,11 @@ export const LearnScreen = (): ReactElement => {
   const done = COURSE.filter(({ id }) => completedIds.includes(id)).length;
   const next = COURSE.find((lesson) => lessonState(lesson, completedIds) === 'available');
   const handleLocked = (): void => show('lessonLocked', { title: lessonText(t, next!.titleKey) });
+  const [entering, setEntering] = useState(false);
+  const handleOpen = (target: SceneTarget): void => {
+    setEntering(false);
+    navigation.navigate('Scene', { target });
+  };
   const summary = t('learn.progress', { done, total: COURSE.length });
 
   return (
@@ -59,10 +68,24 @@ export const LearnScreen = (): ReactElement => {
             borderRadius={radius.panel}
           />
         </View>
+        <View style={styles.buttons}>
+          <OutlineButton
+            slim
+            sentence
+            title={t('code.enter')}
+            style={styles.button}
+            onPress={() => setEntering(true)}
+          />
+          <OutlineButton
+            slim
+            sentence
+            title={t('review.title')}
+            style={styles.button}
+            onPress={() => navigation.navigate('Review')}
+          />
+        </View>
         {COURSE.map((lesson) => {
           const state = lessonState(lesson, completedIds);
-          const handleOpen = (): void =>
-            navigation.navigate('Scene', { target: { lessonId: lesson.id } });
           return (
             <ListRow
               key={lesson.id}
@@ -71,7 +94,9 @@ export const LearnScreen = (): ReactElement => {
               status={t(`learn.${state}`)}
               highlighted={state === 'available'}
               inert={state === 'locked'}
-              onPress={state === 'locked' ? handleLocked : handleOpen}
+              onPress={
+                state === 'locked' ? handleLocked : () => handleOpen({ lessonId: lesson.id })
+              }
               leading={
                 <AppText variant="heading" role="none" centred style={styles.number}>
                   {lesson.order}
@@ -81,12 +106,16 @@ export const LearnScreen = (): ReactElement => {
             />
           );
         })}
+        <PracticeView onOpen={handleOpen} />
       </ScrollView>
+      {entering && <CodeDialog onOpen={handleOpen} onCancel={() => setEntering(false)} />}
     </ScreenFrame>
   );
 };
 
 const styles = StyleSheet.create({
-  container: { gap: space.xs, marginBottom: space.s },
+  container: { gap: space.xs },
+  buttons: { flexDirection: 'row', gap: space.s },
+  button: { flex: 1 },
   number: { minWidth: 24 },
 });

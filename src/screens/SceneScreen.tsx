@@ -5,11 +5,11 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { SceneContext } from '~/contexts/SceneContext';
-import { nextLesson } from '~/core/lessons/course';
 import { useBackButton } from '~/hooks/useBackButton';
 import { useOpenScene } from '~/hooks/useOpenScene';
 import type { Routes } from '~/navigation/types';
 import { palette } from '~/utils/palette';
+import type { OnNext } from '~/views/NextButtonView';
 import { SceneView } from '~/views/SceneView';
 
 const KEEP_AWAKE = { suppressDeactivateWarnings: true };
@@ -23,9 +23,8 @@ export const SceneScreen = ({
   useKeepAwake(undefined, KEEP_AWAKE);
   useBackButton('screen', handleLeave);
 
-  const handleNext = (): void => {
-    const next = nextLesson(scene!.store.getState().lesson!.def);
-    if (next) navigation.setParams({ target: { lessonId: next.id } });
+  const handleNext: OnNext = (target) => {
+    if (target) navigation.setParams({ target });
     else navigation.popTo('Tabs', { screen: 'Build' });
   };
 

@@ -1,17 +1,16 @@
 import type { StoreApi } from 'zustand/vanilla';
 
+import { openTask } from './open-task';
 import { createSavedData } from './saved-data';
 import type { SavedData } from './saved-data';
-import { createScene, freshLessonProject } from './scene/scene-store';
+import { createScene } from './scene/scene-store';
 import type { Scene } from './scene/scene-store';
+import type { SceneTarget } from './scene/task';
 import { createToastStore } from './toast-store';
 import type { ToastState } from './toast-store';
 
-import { COURSE, findLesson } from '~/core/lessons/course';
-import type { Project } from '~/core/model';
+import { COURSE } from '~/core/lessons/course';
 import type { FileStore } from '~/services/storage/file-store';
-
-export type SceneTarget = { lessonId: string } | { projectId: string };
 
 export interface AppStores extends SavedData {
   toast: StoreApi<ToastState>;
@@ -27,22 +26,14 @@ export const createAppStores = (files: FileStore): AppStores => {
     onSaveError: () => notify('saveFailed'),
     onNotice: notify,
   });
-  const { open, openLesson, save } = saved.projects.getState();
-  const { completeLesson } = saved.progress.getState();
-
-  const load = async (target: SceneTarget): Promise<Project | null | 'unread'> =>
-    'projectId' in target
-      ? open(target.projectId)
-      : ((await openLesson(target.lessonId)) ?? freshLessonProject(findLesson(target.lessonId)!));
-
   return {
     ...saved,
     toast,
     openScene: async (target) => {
-      const project = await load(target);
-      if (project && project !== 'unread')
-        return createScene(project, { save, notify, completeLesson });
-      notify(project ? 'sceneUnread' : 'openFailed');
+      const opened = await openTask(saved, target);
+      if (opened?.project && opened.project !== 'unread')
+        return createScene(opened.project, opened.task, notify);
+      notify(opened?.project ? 'sceneUnread' : 'openFailed');
       return null;
     },
   };

@@ -68,7 +68,7 @@ const play = async (steps) => {
 
   const open = async ({ app }, target) => {
     if (target === 'project') return app.projects.open('a');
-    const scene = await app.projects.openLesson('first');
+    const scene = await app.openLesson('first');
     return scene === 'unread' ? null : (scene ?? FRESH_SCENE);
   };
 
@@ -109,7 +109,9 @@ const play = async (steps) => {
       if (action === 'open' || !tab.open[target]) tab.open[target] = await open(tab, target);
       if (action === 'edit' && tab.open[target]) {
         tab.open[target] = withMark(tab.open[target], mark);
-        tab.app.projects.save(tab.open[target]);
+        (tab.open[target].kind === 'lesson' ? tab.app.saveLesson : tab.app.projects.save)(
+          tab.open[target]
+        );
         tab.unsaved.push(mark);
       }
     }

@@ -39,14 +39,14 @@ const network = (id, seed) => ({ ...scatteredProject(2 + (seed % 3), 6, seed), i
 
 const perform = async (app, { action, id, seed }) => {
   await app.progress.load();
-  await (action === 'lesson' ? app.projects.openLesson('first') : app.projects.open(id));
+  await (action === 'lesson' ? app.openLesson('first') : app.projects.open(id));
   if (action === 'reset') app.progress.resetLessons();
   if (action === 'save') app.projects.save(network(id, seed));
   if (action === 'rename') await app.projects.rename(id, `Name ${seed}`);
   if (action === 'remove') await app.projects.remove(id);
   if (action === 'progress') app.progress.completeLesson(`lesson ${seed}`);
   if (action === 'lesson') {
-    app.projects.save({ ...network('scene', seed), kind: 'lesson', lessonId: 'first' });
+    app.saveLesson({ ...network('scene', seed), kind: 'lesson', lessonId: 'first' });
   }
   await app.flush();
 };
@@ -59,7 +59,7 @@ const stateOf = async (disk) => {
   const ids = app.projects.entries.map(({ id }) => id).sort();
   const projects = await Promise.all(ids.map((id) => app.projects.open(id)));
   if (projects.includes(null)) throw new Error('A project is damaged');
-  const scene = await app.projects.openLesson('first');
+  const scene = await app.openLesson('first');
   return JSON.stringify([app.progress.completedLessonIds, projects, scene]);
 };
 

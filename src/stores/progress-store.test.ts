@@ -54,7 +54,7 @@ it('opens a file that starts with a byte-order mark', async () => {
 it('erases no scene until the reset itself is saved', async () => {
   const files = seeded({ completedLessonIds: ['first'] });
   const app = await start(files);
-  app.projects.save(scene);
+  app.saveLesson(scene);
   await app.flush();
   const before = new Map(files.files);
   files.failWhen = (call) => call === 'writeFile';
@@ -66,15 +66,15 @@ it('erases no scene until the reset itself is saved', async () => {
 it('refuses a lesson whose read fails, then opens it fresh with a notice', async () => {
   const files = createMemoryFiles();
   const app = await start(files);
-  app.projects.save(scene);
+  app.saveLesson(scene);
   await app.flush();
   const text = files.files.get('lesson-first.json');
   files.failWhen = () => true;
-  expect(await app.projects.openLesson('first')).toBe('unread');
-  expect(await app.projects.openLesson('first')).toBeNull();
+  expect(await app.openLesson('first')).toBe('unread');
+  expect(await app.openLesson('first')).toBeNull();
   expect(app.notices).toEqual(['sceneDamaged']);
   files.failWhen = null;
-  app.projects.save({ ...scene, name: 'Fresh' });
+  app.saveLesson({ ...scene, name: 'Fresh' });
   await app.flush();
   expect(files.files.get('lesson-first.kept-1.json')).toBe(text);
 });
@@ -93,11 +93,11 @@ it('resets lessons and their scenes, and keeps projects and settings', async () 
   const app = await start(files);
   app.progress.setLanguage('de');
   app.progress.setVirtualTable(true);
-  app.projects.save(scene);
+  app.saveLesson(scene);
   await app.projects.create('Home');
-  app.projects.save({ ...scene, lessonId: 'sample' });
+  app.saveLesson({ ...scene, lessonId: 'sample' });
   app.progress.resetLessons();
-  expect(await app.projects.openLesson('sample')).toBeNull();
+  expect(await app.openLesson('sample')).toBeNull();
   await app.flush();
   expect([...files.files.keys()].sort()).toEqual(['progress.json', 'project-1.json']);
   expect((await start(files)).progress).toMatchObject({
@@ -112,16 +112,16 @@ it('keeps changes that could not be saved, and saves them at the next flush', as
   const app = await start(files);
   files.failWrites = true;
   app.progress.completeLesson('first');
-  app.projects.save(scene);
+  app.saveLesson(scene);
   await app.flush();
   expect(app.onSaveError).toHaveBeenCalled();
   expect(app.progress.completedLessonIds).toEqual(['first']);
-  expect(await app.projects.openLesson('first')).toBe(scene);
+  expect(await app.openLesson('first')).toBe(scene);
   files.failWrites = false;
   await app.flush();
   const next = await start(files);
   expect(next.progress.completedLessonIds).toEqual(['first']);
-  expect(await next.projects.openLesson('first')).toEqual(scene);
+  expect(await next.openLesson('first')).toEqual(scene);
 });
 
 it('gets back the progress that a failed read hid', async () => {
@@ -155,14 +155,14 @@ it('works beside progress and a scene from a newer format without touching them'
   };
   const files = createMemoryFiles(newer);
   const app = await start(files);
-  expect(await app.projects.openLesson('first')).toBeNull();
+  expect(await app.openLesson('first')).toBeNull();
   app.progress.resetLessons();
   await app.flush();
   app.progress.completeLesson('first');
-  app.projects.save(scene);
+  app.saveLesson(scene);
   await app.flush();
   const next = await start(files);
   expect(next.progress.completedLessonIds).toEqual(['first']);
-  expect(await next.projects.openLesson('first')).toEqual(scene);
+  expect(await next.openLesson('first')).toEqual(scene);
   expect(Object.fromEntries(files.files)).toMatchObject(newer);
 });

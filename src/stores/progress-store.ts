@@ -1,10 +1,12 @@
 import { createStore } from 'zustand/vanilla';
 import type { StoreApi } from 'zustand/vanilla';
 
-import type { LessonScenes } from './lesson-scenes';
+import type { TaskScenes } from './task-scenes';
 import type { StorageNotice } from './toast-store';
 
 import type { Progress } from '~/core/model';
+import { withAttempt } from '~/core/practice/record';
+import type { Attempt } from '~/core/practice/record';
 import type { FileStore } from '~/services/storage/file-store';
 import { createFixedFile } from '~/services/storage/fixed-file';
 import { FIRST_RUN, PROGRESS_FORMAT } from '~/services/storage/progress-file';
@@ -12,21 +14,24 @@ import type { StoredProgress } from '~/services/storage/progress-file';
 import type { SaveQueue } from '~/services/storage/save-queue';
 
 export interface ProgressState extends Progress {
+  attempts: Attempt[];
   loaded: boolean;
   /** A missing or unreadable file gives a first run. */
   load(): Promise<void>;
   /** Unlocks Build once every lesson is complete. */
   completeLesson(id: string): void;
+  /** Deletes the scene of an attempt that is not open. */
+  noteAttempt(attempt: Attempt): void;
   setOnboardingDone(done: boolean): void;
   setLanguage(language: string): void;
   setVirtualTable(on: boolean): void;
-  /** Clears completed lessons and their scenes and locks Build. Projects and settings stay. */
+  /** Clears the lessons and Practice, with their scenes, and locks Build. Projects and settings stay. */
   resetLessons(): void;
 }
 
 interface ProgressOptions {
   lessonIds: readonly string[];
-  scenes: Pick<LessonScenes, 'forget' | 'erase'>;
+  scenes: Pick<TaskScenes, 'drop' | 'forget' | 'erase'>;
   notify: (notice: StorageNotice) => void;
 }
 
@@ -69,7 +74,7 @@ export const createProgressStore = (
     unsaved.splice(0, changes.length);
     store.setState(applyAll(saved, unsaved));
     if (!saved.resetting) return;
-    for (const id of lessonIds) await scenes.erase(id);
+    for (const id of lessonIds) await scenes.erase(`lesson-${id}`);
     await update([() => ({ resetting: undefined })]);
   };
 
@@ -78,7 +83,7 @@ export const createProgressStore = (
     void queue.flush();
   };
 
-  const store = createStore<ProgressState>((set) => {
+  const store = createStore<ProgressState>((set, get) => {
     const edit = (change: Change): void => {
       unsaved.push(change);
       set(change);
@@ -106,12 +111,27 @@ export const createProgressStore = (
             customUnlocked: customUnlocked || lessonIds.every((lesson) => done.includes(lesson)),
           };
         }),
+      noteAttempt: (attempt) => {
+        const change: Change = ({ attempts }) => ({ attempts: withAttempt(attempts, attempt) });
+        const old = get().attempts.find(({ code }) => code === attempt.code);
+        if (JSON.stringify(old) === JSON.stringify(withAttempt(old ? [old] : [], attempt)[0]))
+          return;
+        edit(change);
+        if (!attempt.open) scenes.drop(`exercise-${attempt.code}`);
+      },
       setOnboardingDone: (onboardingDone) => edit(() => ({ onboardingDone })),
       setLanguage: (language) => edit(() => ({ language })),
       setVirtualTable: (virtualTable) => edit(() => ({ virtualTable })),
       resetLessons: () => {
         scenes.forget();
-        edit(() => ({ completedLessonIds: [], customUnlocked: false, resetting: true }));
+        const { attempts } = get();
+        edit(() => ({
+          completedLessonIds: [],
+          attempts: [],
+          customUnlocked: false,
+          resetting: true,
+        }));
+        for (const { code, open } of attempts) if (open) scenes.drop(`exercise-${code}`);
       },
     };
   });

@@ -45,7 +45,7 @@ it('opens the format 1 sample', async () => {
   expect(project.deskSize).toBe(true);
   expect(project.cables[0].path).toEqual([-4, -3, -2, -1].map((x) => ({ x, z: -2 })));
   expect(simulate(project, 'PC1', 'PC2').hops).toEqual(['PC1', 'SW1', 'R1', 'H1', 'PC2']);
-  expect((await app.projects.openLesson('sample')).run).toMatchObject({ step: 2 });
+  expect((await app.openLesson('sample')).run).toMatchObject({ step: 2 });
 });
 
 it('creates, saves, renames and deletes, with one file a project and no progress file', async () => {

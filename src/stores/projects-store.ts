@@ -1,7 +1,6 @@
 import { createStore } from 'zustand/vanilla';
 import type { StoreApi } from 'zustand/vanilla';
 
-import type { LessonScenes } from './lesson-scenes';
 import type { StorageNotice } from './toast-store';
 
 import { LIMITS } from '~/core/model';
@@ -25,8 +24,7 @@ export interface ProjectsState {
   create(name: string): Promise<Project | null>;
   /** Gives `null` if the project cannot be read; `entries` then shows what its file holds. */
   open(id: string): Promise<Project | null>;
-  openLesson: LessonScenes['open'];
-  /** Takes a custom project or a lesson's scene: in memory at once, on disk shortly after. */
+  /** In memory at once, on disk shortly after. */
   save(project: Project): void;
   /** Keeps `updatedAt`, so the row stays where it is. */
   rename(id: string, name: string): Promise<void>;
@@ -74,7 +72,6 @@ const merge = (entries: ProjectEntry[], fresh: ProjectEntry[]): ProjectEntry[] =
 export const createProjectsStore = (
   files: FileStore,
   queue: SaveQueue,
-  lessons: LessonScenes,
   notify: (notice: StorageNotice) => void
 ): StoreApi<ProjectsState> =>
   createStore<ProjectsState>((set, get) => {
@@ -98,7 +95,6 @@ export const createProjectsStore = (
 
     const save = (project: Project): void => {
       const { id } = project;
-      if (project.kind === 'lesson') return lessons.save(project.lessonId!, project);
       if (removed.has(id)) return;
       unsaved.set(id, project);
       show([entryOf(project)]);
@@ -141,7 +137,6 @@ export const createProjectsStore = (
         return project;
       },
       open: (id) => queue.inTurn(() => latest(id)),
-      openLesson: lessons.open,
       save,
       rename: async (id, name) => {
         await queue.inTurn(async () => {

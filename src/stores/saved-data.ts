@@ -1,12 +1,12 @@
 import { createStore } from 'zustand/vanilla';
 import type { StoreApi } from 'zustand/vanilla';
 
-import { createLessonScenes } from './lesson-scenes';
-import type { LessonScenes } from './lesson-scenes';
 import { createProgressStore } from './progress-store';
 import type { ProgressState } from './progress-store';
 import { createProjectsStore } from './projects-store';
 import type { ProjectsState } from './projects-store';
+import type { TaskScenes } from './task-scenes';
+import { createTaskScenes } from './task-scenes';
 import type { StorageNotice } from './toast-store';
 
 import type { FileStore } from '~/services/storage/file-store';
@@ -16,6 +16,7 @@ import { createSaveQueue } from '~/services/storage/save-queue';
 export interface SavedData {
   progress: StoreApi<ProgressState>;
   projects: StoreApi<ProjectsState>;
+  scenes: Pick<TaskScenes, 'open' | 'save'>;
   /** The keys of the writes that failed, until a retry succeeds. */
   saves: StoreApi<{ failed: string[] }>;
   /** Some change is in memory only. */
@@ -40,14 +41,15 @@ export const createSavedData = (
     saves.setState({ failed });
     if (failed.length > 0) onSaveError();
   });
-  const scenes: LessonScenes = createLessonScenes(files, queue, {
+  const scenes: TaskScenes = createTaskScenes(files, queue, {
     notify,
     pendingReset: () => progress.pendingReset(),
   });
   const progress = createProgressStore(files, queue, { lessonIds, scenes, notify });
   return {
     progress: progress.store,
-    projects: createProjectsStore(files, queue, scenes, notify),
+    projects: createProjectsStore(files, queue, notify),
+    scenes,
     saves,
     hasUnsaved: queue.isWaiting,
     flush: queue.flush,

@@ -25,6 +25,7 @@ export const HUD_TEXT_SCALE = 1.3;
 
 export const textStyles = {
   title: { fontFamily: fonts.heading, fontSize: 26, lineHeight: 36 },
+  code: { fontFamily: fonts.strong, fontSize: 40, lineHeight: 54 },
   heading: { fontFamily: fonts.heading, fontSize: 17, lineHeight: 25 },
   strong: { fontFamily: fonts.strong, fontSize: 15, lineHeight: 22 },
   body: { fontFamily: fonts.body, fontSize: 15, lineHeight: 22 },

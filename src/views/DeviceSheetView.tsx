@@ -6,15 +6,13 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { DeviceCablesView } from './DeviceCablesView';
 import { PortsFormView } from './PortsFormView';
 
-import { AppText, OnInk } from '~/atoms/AppText';
 import { DeviceIcon } from '~/atoms/DeviceIcon';
-import { IconButton } from '~/atoms/IconButton';
 import { IconLine } from '~/atoms/IconLine';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { AskDialog } from '~/components/AskDialog';
 import { BottomSheet } from '~/components/BottomSheet';
 import { Field } from '~/components/Field';
-import { LessonNotes } from '~/components/LessonNotes';
+import { StepNote } from '~/components/StepNote';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { isRelay } from '~/core/model';
 import type { Device } from '~/core/model';
@@ -25,7 +23,7 @@ import { selectIsFree, selectPointed } from '~/stores/scene/selectors';
 import { formOf } from '~/stores/scene/sheet-form';
 import type { Sheet } from '~/stores/scene/state';
 import { palette } from '~/utils/palette';
-import { radius, space } from '~/utils/theme';
+import { space } from '~/utils/theme';
 
 interface DeviceSheetViewProps {
   device: Device;
@@ -66,24 +64,7 @@ export const DeviceSheetView = ({ device, sheet }: DeviceSheetViewProps): ReactE
         {...scrollProps}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.container}>
-        {words && (
-          <OnInk value>
-            <View style={styles.lesson}>
-              <View style={styles.words}>
-                <AppText variant="compact">{words.instruction}</AppText>
-                <LessonNotes words={words} />
-              </View>
-              {canHint && (
-                <IconButton
-                  icon="lightbulb-on-outline"
-                  color={palette.amber}
-                  label={t('lesson.hint')}
-                  onPress={actions.hint}
-                />
-              )}
-            </View>
-          </OnInk>
-        )}
+        {words && <StepNote words={words} onHint={canHint ? actions.hint : undefined} />}
         {cablesFirst && <DeviceCablesView device={device} />}
         {isRelay(device.kind) ? (
           <IconLine icon="information-outline" color={palette.inkSoft} text={t('sheet.relay')} />
@@ -153,13 +134,6 @@ export const DeviceSheetView = ({ device, sheet }: DeviceSheetViewProps): ReactE
 
 const styles = StyleSheet.create({
   container: { gap: space.s, paddingHorizontal: space.l, paddingBottom: space.s },
-  words: { flex: 1, gap: space.xs, padding: space.s },
-  lesson: {
-    flexDirection: 'row',
-    alignItems: 'flex-start',
-    backgroundColor: palette.ink,
-    borderRadius: radius.control,
-  },
   buttons: {
     flexDirection: 'row',
     flexWrap: 'wrap',

@@ -10,22 +10,30 @@ import { WhyView } from './WhyView';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { ToolBar } from '~/components/ToolBar';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
-import { selectAnswers, selectInHand, selectUsableTools } from '~/stores/scene/selectors';
+import {
+  selectAnswers,
+  selectInHand,
+  selectUsableTools,
+  selectWording,
+  selectWorksheet,
+} from '~/stores/scene/selectors';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
-/** The bottom panel: a result or the prompt, and the tools or a prediction's answers. */
+/** The bottom panel: a result or the prompt, and the tools or the way to answer a question. */
 export const DockView = (): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
   const tools = useSceneState(selectUsableTools);
-  const { send, inHand, answers } = useSceneState((state) => ({
+  const { send, inHand, answers, works, wording } = useSceneState((state) => ({
     send: state.send?.landed ? state.send : null,
     inHand: selectInHand(state),
     answers: selectAnswers(state),
+    works: selectWorksheet(state) !== null && state.tracking === 'tracking' && !state.send,
+    wording: selectWording(state),
   }));
 
-  if (send && send.whyAt !== null) return <WhyView send={send} at={send.whyAt} />;
+  if (send && send.whyAt !== null) return <WhyView send={send} at={send.whyAt} context={wording} />;
   return (
     <>
       {send ? <ResultCardView send={send} /> : <PromptView thin={answers !== null} />}
@@ -44,6 +52,14 @@ export const DockView = (): ReactElement => {
             />
           ))}
         </View>
+      ) : works ? (
+        <OutlineButton
+          tone="main"
+          icon="pencil-outline"
+          title={t('worksheet.open')}
+          style={styles.container}
+          onPress={() => actions.open('worksheet')}
+        />
       ) : (
         <ToolBar
           enabled={tools}

@@ -13,13 +13,9 @@ import type { Device } from '~/core/model';
 import { captionLabel, createDeviceLabeller, spokenLabel } from '~/hooks/label-words';
 import type { WordedLabel } from '~/hooks/label-words';
 import type { RunningStage } from '~/hooks/useStage';
-import { selectIsPlacing, selectPatches } from '~/stores/scene/selectors';
-import type { SceneState } from '~/stores/scene/state';
+import { selectHidesClues, selectIsPlacing, selectPatches } from '~/stores/scene/selectors';
 import { palette } from '~/utils/palette';
 import { HUD_TEXT_SCALE, pressedStyle } from '~/utils/theme';
-
-/** Whether a label says that its address is used twice. */
-const selectFlagsDuplicates = (_state: SceneState): boolean => true;
 
 /** The scene's gestures handle a finger or a mouse. That leaves a key and a screen reader. */
 const isFromPointer = (event?: GestureResponderEvent): boolean => {
@@ -90,7 +86,7 @@ export const LabelsView = ({ running }: LabelsViewProps): ReactElement => {
       patches: selectPatches(state),
       placing: selectIsPlacing(state),
       anchored: state.tracking === 'tracking' || state.tracking === 'lost',
-      flagsDuplicates: selectFlagsDuplicates(state),
+      flagsDuplicates: !selectHidesClues(state),
       selectedId: state.selectedId,
       senderId: state.send?.playback.timeline.sourceId,
       explainedId: state.send?.playback.stop?.device.id,

@@ -3,16 +3,21 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
+import { NextButtonView } from './NextButtonView';
+import type { OnNext } from './NextButtonView';
+
 import { AppText } from '~/atoms/AppText';
 import { IconButton } from '~/atoms/IconButton';
 import { IconLine } from '~/atoms/IconLine';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { LessonNotes } from '~/components/LessonNotes';
 import { SceneHeader } from '~/components/SceneHeader';
+import { TermText } from '~/components/TermText';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
-import { nextLesson } from '~/core/lessons/course';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useLessonWords } from '~/hooks/useLessonWords';
+import { solvedText } from '~/locales/wording';
+import { selectCanTestAll } from '~/stores/scene/selectors';
 import { palette } from '~/utils/palette';
 import { glow, space } from '~/utils/theme';
 
@@ -24,7 +29,7 @@ const REMARK_LOOKS = {
 
 interface LessonPanelViewProps {
   onLeave: () => void;
-  onNext: () => void;
+  onNext: OnNext;
   /** Something else needs the room: only the header shows. */
   brief: boolean;
   /** Why is open. */
@@ -40,6 +45,8 @@ export const LessonPanelView = ({
   const { t } = useTranslation();
   const { actions } = useScene();
   const lesson = useSceneState((state) => state.lesson!);
+  const task = useSceneState((state) => state.task);
+  const canTestAll = useSceneState(selectCanTestAll);
   const words = useLessonWords()!;
   const { instruction, remarks, hint, missing } = words;
   const { def, run, gap, astray } = lesson;
@@ -52,9 +59,19 @@ export const LessonPanelView = ({
     missing ?? hint ?? [...remarks.map(({ text }) => text), instruction].join(' ')
   );
 
+  const exercise = task.kind === 'exercise' ? task.exercise : null;
+  const [overline, heading] =
+    task.kind === 'lesson'
+      ? [
+          t('lesson.number', { number: task.def.order }),
+          t('lesson.step', { current: run.step + 1, total: def.steps.length }),
+        ]
+      : [t('practice.level', { level: exercise!.level }), exercise!.code];
+  const hasReport = exercise !== null && exercise.topic !== 'range' && gap !== null;
+
   const title = run.finished ? (
     <AppText variant="heading" color={palette.cyan} style={glow}>
-      {t('lesson.complete')}
+      {exercise ? solvedText(t, run.help!) : t('lesson.complete')}
     </AppText>
   ) : (
     <>
@@ -63,10 +80,10 @@ export const LessonPanelView = ({
         color={verdict ? REMARK_LOOKS[verdict.kind].color : palette.inkMuted}>
         {verdict
           ? t(verdict.kind === 'right' ? 'lesson.rightShort' : 'lesson.wrongShort')
-          : t('lesson.number', { number: def.order })}
+          : overline}
       </AppText>
       <AppText variant="compactStrong" role="heading" color={palette.cyan}>
-        {t('lesson.step', { current: run.step + 1, total: def.steps.length })}
+        {heading}
       </AppText>
     </>
   );
@@ -118,21 +135,31 @@ export const LessonPanelView = ({
                   text={instruction}
                 />
               ) : (
-                <AppText testID="instruction" variant="compact">
+                <TermText testID="instruction" variant="compact">
                   {instruction}
-                </AppText>
+                </TermText>
               )}
               <LessonNotes words={words} />
             </View>
           </ScrollView>
-          {(astray || gap?.action.kind === 'putBack') && (
+          {astray || gap?.action.kind === 'putBack' ? (
             <OutlineButton
               slim
               sentence
-              style={styles.putBack}
+              style={styles.aside}
               title={t('lesson.putBack')}
               onPress={actions.putBack}
             />
+          ) : (
+            hasReport && (
+              <OutlineButton
+                slim
+                sentence
+                style={styles.aside}
+                title={t(canTestAll ? 'report.test' : 'report.addresses')}
+                onPress={() => actions.open('report')}
+              />
+            )
           )}
         </View>
       )}
@@ -145,17 +172,11 @@ export const LessonPanelView = ({
         <View style={styles.buttons}>
           <OutlineButton
             slim
-            icon="restart"
-            title={t('lesson.replay')}
-            onPress={() => actions.open('restart')}
+            icon={exercise ? undefined : 'restart'}
+            title={t(exercise ? 'practice.result' : 'lesson.replay')}
+            onPress={() => actions.open(exercise ? 'solved' : 'restart')}
           />
-          <OutlineButton
-            slim
-            tone="main"
-            style={styles.main}
-            title={t(nextLesson(def) ? 'lesson.next' : 'lesson.finish')}
-            onPress={onNext}
-          />
+          <NextButtonView slim style={styles.main} onNext={onNext} />
         </View>
       )}
     </>
@@ -167,5 +188,5 @@ const styles = StyleSheet.create({
   buttons: { flexDirection: 'row', gap: space.s, paddingHorizontal: space.m },
   main: { flex: 1 },
   body: { flexDirection: 'row', flexShrink: 1 },
-  putBack: { alignSelf: 'flex-start', maxWidth: '40%', marginRight: space.s },
+  aside: { alignSelf: 'flex-start', maxWidth: '40%', marginRight: space.s },
 });

@@ -2,8 +2,11 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { DeviceSheetView } from './DeviceSheetView';
+import type { OnNext } from './NextButtonView';
 import { ReportView } from './ReportView';
 import { SceneMenuView } from './SceneMenuView';
+import { SolvedView } from './SolvedView';
+import { WorksheetView } from './WorksheetView';
 
 import { AskDialog } from '~/components/AskDialog';
 import { OptionPicker } from '~/components/OptionPicker';
@@ -11,13 +14,15 @@ import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { formatPort } from '~/core/addressing/subnet';
 import { freePorts } from '~/core/editing/cables';
 import { findDevice } from '~/core/model';
-import { selectPointed } from '~/stores/scene/selectors';
+import { selectPointed, selectWorksheet } from '~/stores/scene/selectors';
 
 /** Whatever lies over the scene. */
-export const OverlayView = (): ReactElement | null => {
+export const OverlayView = ({ onNext }: { onNext: OnNext }): ReactElement | null => {
   const { t } = useTranslation();
   const { actions } = useScene();
   const pointed = useSceneState(selectPointed);
+  const worksheet = useSceneState(selectWorksheet);
+  const task = useSceneState((state) => state.task);
   const { overlay, device } = useSceneState(({ overlay, network }) => ({
     overlay,
     device: overlay && 'deviceId' in overlay ? findDevice(network, overlay.deviceId) : undefined,
@@ -25,11 +30,15 @@ export const OverlayView = (): ReactElement | null => {
 
   if (overlay?.name === 'menu') return <SceneMenuView />;
   if (overlay?.name === 'report') return <ReportView />;
+  if (overlay?.name === 'worksheet') return worksheet && <WorksheetView {...worksheet} />;
+  if (overlay?.name === 'solved' && task.kind === 'exercise') {
+    return <SolvedView exercise={task.exercise} onNext={onNext} />;
+  }
   if (overlay?.name === 'restart') {
     return (
       <AskDialog
-        title={t('scene.restartTitle')}
-        text={t('scene.restartText')}
+        title={t('scene.restartTitle', { context: task.kind })}
+        text={t('scene.restartText', { context: task.kind })}
         confirm={t('scene.restartConfirm')}
         onConfirm={actions.restart}
         onCancel={actions.closeOverlay}

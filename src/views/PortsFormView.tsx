@@ -12,7 +12,12 @@ import { ADDRESS_FIELDS } from '~/core/model';
 import type { Device } from '~/core/model';
 import { indexWiring, linkAt } from '~/core/simulation/wiring';
 import { fieldValues, placeName } from '~/locales/wording';
-import { selectIsFree, selectPointed } from '~/stores/scene/selectors';
+import {
+  selectHidesClues,
+  selectIsFree,
+  selectIsTested,
+  selectPointed,
+} from '~/stores/scene/selectors';
 import { gatewayFor } from '~/stores/scene/sheet-form';
 import type { DeviceForm } from '~/stores/scene/sheet-form';
 import { palette } from '~/utils/palette';
@@ -34,10 +39,12 @@ export const PortsFormView = ({
 }: PortsFormViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
-  const { network, action, isFree } = useSceneState((state) => ({
+  const { network, action, isFree, isTested, hidesClues } = useSceneState((state) => ({
     network: state.network,
     action: selectPointed(state),
     isFree: selectIsFree(state),
+    isTested: selectIsTested(state),
+    hidesClues: selectHidesClues(state),
   }));
   const isHere =
     action?.kind === 'address' && action.deviceId === device.id && action.port === port;
@@ -113,7 +120,8 @@ export const PortsFormView = ({
       <View onLayout={({ nativeEvent }) => setFieldsTop(nativeEvent.layout.y)}>
         <AddressFields
           key={port}
-          form={form.ports[port]}
+          form={hidesClues ? { ...form.ports[port], notes: [] } : form.ports[port]}
+          showsRanges={!isTested}
           hasGateway={device.kind === 'computer'}
           gatewayChip={gatewayChip}
           pointedAt={pointed?.fields ?? []}

@@ -7,12 +7,18 @@ import { AppText } from '~/atoms/AppText';
 import { Icon } from '~/atoms/Icon';
 import { IconButton } from '~/atoms/IconButton';
 import { OutlineButton } from '~/atoms/OutlineButton';
+import { TermText } from '~/components/TermText';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { isolated } from '~/core/addressing/names';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useBackButton } from '~/hooks/useBackButton';
-import { causeText, fixText } from '~/locales/wording';
-import { selectFix, selectGuessWaits } from '~/stores/scene/selectors';
+import { causeText, fixText, outcomeOf } from '~/locales/wording';
+import {
+  selectFix,
+  selectIsTested,
+  selectQuestionWaits,
+  selectWording,
+} from '~/stores/scene/selectors';
 import type { Send } from '~/stores/scene/state';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
@@ -27,17 +33,16 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
   const fault = useSceneState(selectFix);
-  const guessWaits = useSceneState(selectGuessWaits);
-  const { trace, result, diagnosis } = send;
+  const questionWaits = useSceneState(selectQuestionWaits);
+  const context = useSceneState(selectWording);
+  const isTested = useSceneState(selectIsTested);
+  const { trace, result } = send;
+  const diagnosis = isTested ? null : send.diagnosis;
   const nameOf = (id: string): string => isolated(trace.wiring.devices.get(id)!.name);
 
-  const title = result.reason ? t(`reason.${result.reason}`) : t('result.delivered');
-  const stopped = result.leg === 'reply' ? 'result.replyStopped' : 'result.stopped';
-  const where =
-    result.failAt === null
-      ? t('result.replied', { name: nameOf(trace.request.targetId) })
-      : t(stopped, { name: nameOf(result.failAt) });
-  const body = diagnosis ? causeText(t, diagnosis.cause) : result.hops.map(nameOf).join(' → ');
+  const [title, where] = outcomeOf(t, trace.network, result, context);
+  const path = result.ok ? result.hops.map(nameOf).join(' → ') : '';
+  const body = diagnosis ? causeText(t, diagnosis.cause, context) : path;
   const bystanders = new Set(
     send.playback.timeline.flights.flatMap(({ dropped, toId }) => (dropped ? nameOf(toId) : []))
   );
@@ -47,11 +52,11 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
   useBackButton('panel', actions.dismissResult);
 
   const color = result.ok ? palette.success : palette.danger;
-  const hasFixRow = !result.ok;
+  const hasFixRow = diagnosis !== null;
   const buttons = (
     <>
       <OutlineButton slim title={t('result.why')} onPress={actions.openWhy} />
-      {guessWaits ? (
+      {questionWaits ? (
         <OutlineButton
           slim
           tone="main"
@@ -83,7 +88,7 @@ export const ResultCardView = ({ send }: ResultCardViewProps): ReactElement => {
             </AppText>
             <AppText variant="small">{where}</AppText>
           </View>
-          <AppText variant="compact">{body}</AppText>
+          {body !== '' && <TermText variant="compact">{body}</TermText>}
           {copies && <AppText variant="compact">{copies}</AppText>}
         </ScrollView>
         <View style={styles.row}>

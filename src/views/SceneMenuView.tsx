@@ -1,3 +1,4 @@
+import type { TFunction } from 'i18next';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';
@@ -7,18 +8,30 @@ import { BottomSheet } from '~/components/BottomSheet';
 import { MenuItem } from '~/components/MenuItem';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { useProgress, useStores } from '~/contexts/StoresContext';
-import { lessonText } from '~/locales/wording';
+import { lessonText, topicText } from '~/locales/wording';
+import { selectIsTested } from '~/stores/scene/selectors';
+import type { Task } from '~/stores/scene/task';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
+
+const titleOf = (t: TFunction, task: Task, name: string): string => {
+  switch (task.kind) {
+    case 'custom':
+      return name;
+    case 'lesson':
+      return lessonText(t, task.def.titleKey);
+    case 'exercise':
+      return topicText(t, task.exercise);
+  }
+};
 
 export const SceneMenuView = (): ReactElement => {
   const { t } = useTranslation();
   const { ar } = useStores();
   const { actions } = useScene();
   const setVirtualTable = useProgress((state) => state.setVirtualTable);
-  const { title, lesson, session, tracking, showSubnets, deskSize } = useSceneState(
-    (state) => state
-  );
+  const { title, task, session, tracking, showSubnets, deskSize } = useSceneState((state) => state);
+  const isTested = useSceneState(selectIsTested);
   const camera = session?.camera;
   const closeThen = (action: () => void) => (): void => {
     actions.closeOverlay();
@@ -26,16 +39,16 @@ export const SceneMenuView = (): ReactElement => {
   };
 
   return (
-    <BottomSheet
-      title={lesson ? lessonText(t, lesson.def.titleKey) : title}
-      onClose={actions.closeOverlay}>
+    <BottomSheet title={titleOf(t, task, title)} onClose={actions.closeOverlay}>
       <ScrollView contentContainerStyle={styles.container}>
-        <MenuItem
-          icon="layers-outline"
-          title={t('scene.subnets')}
-          on={showSubnets}
-          onPress={closeThen(actions.toggleSubnets)}
-        />
+        {!isTested && (
+          <MenuItem
+            icon="layers-outline"
+            title={t('scene.subnets')}
+            on={showSubnets}
+            onPress={closeThen(actions.toggleSubnets)}
+          />
+        )}
         {camera ? (
           <MenuItem
             icon="image-filter-center-focus"
@@ -64,10 +77,10 @@ export const SceneMenuView = (): ReactElement => {
             onPress={closeThen(() => setVirtualTable(!camera))}
           />
         )}
-        {lesson && (
+        {task.def && (
           <MenuItem
             icon="restart"
-            title={t('scene.restart')}
+            title={t('scene.restart', { context: task.kind })}
             onPress={() => actions.open('restart')}
           />
         )}

@@ -7,6 +7,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { BuildBarView } from './BuildBarView';
 import { DockView } from './DockView';
 import { LessonPanelView } from './LessonPanelView';
+import type { OnNext } from './NextButtonView';
 import { NotSavedView } from './NotSavedView';
 import { OverlayView } from './OverlayView';
 import { RefusalView } from './RefusalView';
@@ -31,7 +32,7 @@ const LEAST_LESSON = 92;
 
 interface SceneViewProps {
   onLeave: () => void;
-  onNext: () => void;
+  onNext: OnNext;
 }
 
 /** The camera or the table below, the panels above it, and any sheet on top. */
@@ -126,7 +127,7 @@ export const SceneView = ({ onLeave, onNext }: SceneViewProps): ReactElement => 
           )}
         </View>
       </OnInk>
-      <OverlayView />
+      <OverlayView onNext={onNext} />
     </View>
   );
 };

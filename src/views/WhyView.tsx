@@ -86,11 +86,7 @@ export const WhyView = ({
             <Verdict device={device.name} test={test} />
           </>
         )}
-        {cause && (
-          <TermText variant="compactStrong">
-            {causeText(t, { ...cause, values: { ...cause.values, context } })}
-          </TermText>
-        )}
+        {cause && <TermText variant="compactStrong">{causeText(t, cause, context)}</TermText>}
       </ScrollView>
       {/* At the bottom, so that the arrows stay under the thumb whatever a hop has to say. */}
       <View style={styles.header}>

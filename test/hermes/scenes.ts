@@ -3,6 +3,8 @@ import { assert, assertSame, runFrames, scenario } from './harness';
 import { sketch } from '../support/networks';
 
 import { COURSE } from '~/core/lessons/course';
+import { TOPICS, exerciseCode, readCode } from '~/core/practice/code';
+import { recordOf } from '~/core/practice/record';
 
 const assertDrawn = ({ gl, seen, state }) => {
   runFrames(2);
@@ -40,6 +42,30 @@ for (const [where, makeSession] of Object.entries(SESSIONS)) {
       assertSame((await launch(app.files)).progress.getState().completedLessonIds, [lessonId]);
     });
   }
+
+  for (const topic of TOPICS) {
+    scenario(`a ${topic} exercise is solved by its hints ${where}`, async () => {
+      const learner = await enter(await launch(), { code: exerciseCode(topic, 3, 77) }, makeSession);
+      learner.playTo();
+      learner.actions.check();
+      assertDrawn(learner);
+      assert(learner.app.progress.getState().attempts[0].solved, 'a solved attempt');
+    });
+  }
+
+  scenario(`a typed code is solved unaided ${where}, and counts after a restart`, async () => {
+    const target = { code: readCode(' klk 8h9c').code };
+    const first = await enter(await launch(), target, makeSession);
+    first.actions.typeAnswer('hosts', '126');
+    const { actions, app } = await restart(first, target);
+    Object.entries({ network: 128, first: 129, last: 254, broadcast: 255 }).forEach(([field, octet]) =>
+      actions.typeAnswer(field, `172.30.172.${octet}`)
+    );
+    actions.markAnswers();
+    await app.flush();
+    const { attempts } = (await launch(app.files)).progress.getState();
+    assertSame(recordOf(attempts, 'range'), { unaided: 1, offered: 1 });
+  });
 
   scenario(`a project delivers a routed packet ${where}, and again when reopened`, async () => {
     const app = await launch();

@@ -8,8 +8,14 @@ import { asTyped } from '~/core/addressing/typed-address';
 import { freePorts } from '~/core/editing/cables';
 import { findLesson } from '~/core/lessons/course';
 import { ADDRESS_FIELDS, DEVICE_KINDS, LIMITS, findDevice, isRelay } from '~/core/model';
-import { freshLessonProject } from '~/stores/scene/scene-store';
-import { selectAnswers, selectCanUnplug, selectInHand } from '~/stores/scene/selectors';
+import { RANGE_FIELDS } from '~/core/practice/range';
+import { freshProject } from '~/stores/open-task';
+import {
+  selectAnswers,
+  selectCanUnplug,
+  selectInHand,
+  selectWorksheet,
+} from '~/stores/scene/selectors';
 
 const SUBNETS = ['192.168.1', '192.168.1', '192.168.2', '10.0.0', '172.16.0'];
 const HOSTS = [1, 1, 5, 10, 20, 30, 105, 254];
@@ -78,6 +84,12 @@ export const seatLearner = (scene, wait) => {
     }
   };
 
+  const fumble = (random) => {
+    actions.open('worksheet');
+    actions.typeAnswer(random.pick(RANGE_FIELDS), random.pick(['', '62', '192.168.1.64', 'x']));
+    if (random.int(2)) actions.markAnswers();
+  };
+
   /** One random thing of those that the screen allows. It may leave a tool in hand or a sheet open. */
   const fiddle = (random) => {
     const { network, tools } = scene.state;
@@ -111,6 +123,7 @@ export const seatLearner = (scene, wait) => {
       [host, () => type(host.id, port.index, oneField())],
       [any && tools.includes('delete'), () => remove(any.id)],
       [selectAnswers(scene.state), () => actions.predict(random.pick(selectAnswers(scene.state)))],
+      [selectWorksheet(scene.state), () => fumble(random)],
       [to && tools.includes('send'), () => random.pick([send, launch])(from.id, to.id)],
       [ends[1] && tools.includes('cable'), () => cable(...ends.slice(0, 1 + random.int(2)))],
       [ends[1] && tools.includes('cable'), () => cable(ends[0], ends[1])],
@@ -146,12 +159,7 @@ export const seatLearner = (scene, wait) => {
     const hints = [];
     if (scene.state.send?.landed === false) wait();
     while (scene.state.lesson.gap && scene.state.lesson.run.step < step) {
-      const { network } = scene.state;
       if (hints.push(obey()) > 150) throw new Error(`Stuck: ${hints.slice(-6).join(' | ')}`);
-      // The hint says to drag a device that has no room to turn.
-      const action = scene.state.lesson.gap?.action;
-      if (action?.kind === 'turn' && scene.state.network === network)
-        drag(action.deviceId, freeCell(scene, 'switch', 90));
       look();
     }
     return hints;
@@ -173,5 +181,5 @@ export const seatLearner = (scene, wait) => {
 };
 
 /** A learner at a lesson on the fake session. It needs Jest's fake timers. */
-export const startLesson = (id, project = freshLessonProject(findLesson(id))) =>
+export const startLesson = (id, project = freshProject('lesson', id, findLesson(id))) =>
   seatLearner(openScene(project), () => jest.runAllTimers());

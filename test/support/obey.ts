@@ -6,7 +6,6 @@ const ORDERS = [
   [/^Empty “(.+?)”()\./, 'type'],
   [/^Tap ×\./, 'close'],
   [/^Tap an empty cell\./, 'cell'],
-  [/^Tap any answer\./, 'answer'],
   [/^Tap (\S+)\./, 'device'],
 ];
 

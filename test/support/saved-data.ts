@@ -14,6 +14,8 @@ export const launch = (files: FileStore) => {
   });
   return {
     flush: data.flush,
+    openLesson: (id) => data.scenes.open(`lesson-${id}`),
+    saveLesson: (scene) => data.scenes.save(`lesson-${scene.lessonId}`, scene),
     hasUnsaved: data.hasUnsaved,
     onSaveError,
     notices,

@@ -1,12 +1,14 @@
 import { placementRefusal } from '~/core/editing/devices';
 import { ADDRESS_FIELDS, TOOLS, findDevice } from '~/core/model';
+import { RANGE_FIELDS } from '~/core/practice/range';
 import { lessonWords } from '~/hooks/scene-words';
 import { i18n } from '~/locales/i18n';
 import {
   selectAnswers,
   selectCanUnplug,
-  selectGuessWaits,
+  selectQuestionWaits,
   selectUsableTools,
+  selectWorksheet,
 } from '~/stores/scene/selectors';
 import { formOf } from '~/stores/scene/sheet-form';
 
@@ -60,15 +62,25 @@ export const createStoreScreen = (scene) => {
         ...portButtons(overlay.deviceId, ({ cableId }) => !cableId, actions.choosePort),
       ];
     }
+    if (overlay?.name === 'worksheet') {
+      return [
+        [t('lesson.check'), actions.markAnswers],
+        [t('lesson.hint'), actions.hint],
+      ];
+    }
     if (overlay || (send && send.whyAt !== null)) return [];
-    const tools = selectAnswers(state) ? [] : selectUsableTools(state);
+    const answers = selectAnswers(state) ?? [];
+    const works = selectWorksheet(state) && !send;
+    const tools = answers.length > 0 || works ? [] : selectUsableTools(state);
     return [
+      ...answers.map((answer) => [t(`answer.${answer}`), () => actions.predict(answer)]),
+      [t('worksheet.open'), works && (() => actions.open('worksheet'))],
       ...TOOLS.map((tool) => [
         t(`tool.${tool}`),
         tools.includes(tool) && (() => actions.chooseTool(tool)),
       ]),
       [t('common.done'), state.hand.name !== 'idle' && actions.putToolDown],
-      [t('common.next'), selectGuessWaits(state) && actions.dismissResult],
+      [t('common.next'), selectQuestionWaits(state) && actions.dismissResult],
       [t('result.why'), send?.landed && actions.openWhy],
       [t('lesson.hint'), actions.hint],
       [t('lesson.check'), actions.check],
@@ -94,9 +106,11 @@ export const createStoreScreen = (scene) => {
       actions.tap({ deviceId: device.id });
     },
     cell: () => actions.tap({ cell: freeCell(scene, scene.state.hand.kind ?? 'hub') }),
-    answer: () => actions.predict(selectAnswers(scene.state)[0]),
     type: (label, text) => {
-      need(sheet() && !sheet().discarding, `field ${label}`);
+      const answer = RANGE_FIELDS.find((field) => t(`field.${field}`) === label);
+      if (answer && scene.state.overlay?.name === 'worksheet')
+        return actions.typeAnswer(answer, text);
+      need(!answer && sheet() && !sheet().discarding, `field ${label}`);
       actions.typeAddress(
         ADDRESS_FIELDS.find((field) => t(`field.${field}`) === label),
         text

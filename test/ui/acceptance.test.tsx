@@ -17,7 +17,7 @@ import { COURSE } from '~/core/lessons/course';
 import { FRESH_RUN } from '~/core/lessons/engine';
 import ja from '~/locales/ja.json';
 import { encodeProject } from '~/services/storage/project-codec';
-import { freshLessonProject } from '~/stores/scene/scene-store';
+import { freshProject } from '~/stores/open-task';
 
 const LAN = { PC1: '192.168.1.10/24', PC2: '192.168.1.20/24', SW1: '' };
 const lan = () => sketch(LAN, 'PC1-SW1 PC2-SW1');
@@ -112,7 +112,7 @@ test('acceptance 9: unlock', async () => {
     'PC1-SW1 PC2-SW1 SW1-R1:0 PC3-HUB1 HUB1-R1:1'
   );
   const scene = {
-    ...freshLessonProject(COURSE[9]),
+    ...freshProject('lesson', 'ownNetwork', COURSE[9]),
     devices,
     cables,
     run: { ...FRESH_RUN, step: 4 },

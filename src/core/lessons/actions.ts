@@ -5,6 +5,7 @@ import { ADDRESS_FIELDS, findDevice } from '../model';
 import type { Cable, LessonRun, Network, PortRef } from '../model';
 import { refusalOf } from './rules';
 import type { Action, Gap } from './types';
+import { rangeTexts } from '../practice/range';
 import { applyChange } from '../repair/change';
 
 /** The network and the run once a learner has done this. Nothing is given a place or a path. */
@@ -23,8 +24,6 @@ export const perform = (action: Action, network: Network, run: LessonRun): [Netw
       const rest = withoutCables(network, (cable) => endsOf(cable).some(isOn));
       return edited({ ...rest, devices: rest.devices.filter(({ id }) => id !== action.deviceId) });
     }
-    case 'turn':
-      return edited({ ...network, devices: devices.map((each) => ({ ...each, rotation: 90 })) });
     case 'try':
       return [network, saw(refusalOf(action.deviceId, action.ip))];
     case 'why':
@@ -32,7 +31,9 @@ export const perform = (action: Action, network: Network, run: LessonRun): [Netw
     case 'send':
       return [network, { ...run, sent: [...run.sent, action] }];
     case 'predict':
-      return [network, { ...run, prediction: 'lost', sent: [] }];
+      return [network, { ...run, prediction: action.answer, sent: [] }];
+    case 'work':
+      return [network, { ...run, marked: rangeTexts(action.host) }];
     case 'putBack':
       return edited(run.begun!);
     default:

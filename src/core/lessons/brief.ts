@@ -1,9 +1,12 @@
-import { hostOf, subnetsOverlap } from '../addressing/subnet';
+import { parseIpv4 } from '../addressing/ipv4';
+import { hostOf } from '../addressing/subnet';
 import { freePorts } from '../editing/cables';
 import type { Device, Network } from '../model';
 import { devicesOfKind } from './roles';
 import { crossesRouter, soundGap } from './sends';
 import type { Action, Gap, RuleParams, Situation } from './types';
+import { planGap } from '../practice/plan';
+import type { Brief } from '../practice/plan';
 import { nextToLink } from '../repair/diagnose';
 import { indexWiring, pathTo, walkSegment } from '../simulation/wiring';
 import type { Arrival, Link, Wiring } from '../simulation/wiring';
@@ -83,9 +86,22 @@ const plainCabling = (network: Network, wiring: Wiring, router: Device, served: 
   );
 };
 
-/** The last lesson: two or more subnets on one router, with a switch and a hub both at work. */
+export const dividedGap = (brief: Brief, { network }: Situation): Gap | null => {
+  const gap = planGap(network, brief);
+  return gap && { code: gap.code, values: gap.values, action: gap.change };
+};
+
+/** Once the block is divided, the cables and the router's ports are right. */
+export const onPlan = ({ routerId, needs }: Brief, situation: Situation): Situation => {
+  const ports = needs.map(({ port }) => ({ deviceId: routerId, port }));
+  return { ...situation, known: { ...situation.known, cables: true, ports } };
+};
+
+const SCHOOL_BLOCK = { ip: parseIpv4('192.168.10.0')!, prefix: 24 };
+
+/** The last lesson: one block in two or more subnets on one router, with a switch and a hub both at work. */
 export const briefGap = (stage: RuleParams['brief']['stage'], situation: Situation): Gap | null => {
-  const { network, run, known } = situation;
+  const { network, run } = situation;
   const wiring = indexWiring(network);
   const [router] = devicesOfKind(network, 'router').sort(
     (a, b) => sidesOf(wiring, b).length - sidesOf(wiring, a).length
@@ -93,7 +109,11 @@ export const briefGap = (stage: RuleParams['brief']['stage'], situation: Situati
   const sides = sidesOf(wiring, router);
   const reached = sides.flatMap(({ computers }) => computers);
   const served = reached.map(({ device }) => device);
-  const addressed = sides.map(({ ports }) => ports.filter((port) => hostOf(router.ports[port])));
+  const needs = sides.map(({ ports, computers }) => ({
+    port: ports.find((port) => hostOf(router.ports[port])) ?? ports[0],
+    hosts: new Set(computers.map(({ device }) => device)).size,
+  }));
+  const brief = { block: SCHOOL_BLOCK, routerId: router.id, needs };
 
   switch (stage) {
     case 'cabled': {
@@ -105,21 +125,10 @@ export const briefGap = (stage: RuleParams['brief']['stage'], situation: Situati
         devicesOfKind(network, 'computer').every((computer) => served.includes(computer));
       return isMet ? null : plainCabling(network, wiring, router, served);
     }
-    case 'routerSet': {
-      const hosts = addressed.flat().map((port) => hostOf(router.ports[port])!);
-      const isMet =
-        addressed.every(({ length }) => length === 1) &&
-        hosts.every((host) =>
-          hosts.every((other) => other === host || !subnetsOverlap(host, other))
-        );
-      return isMet
-        ? null
-        : soundGap({ ...situation, known: { ...known, cables: true } }, 'routerUnset');
-    }
-    case 'addressed': {
-      const ports = addressed.flat().map((port) => ({ deviceId: router.id, port }));
-      return soundGap({ ...situation, known: { ...known, cables: true, ports } }, 'unaddressed');
-    }
+    case 'routerSet':
+      return dividedGap(brief, situation);
+    case 'addressed':
+      return soundGap(onPlan(brief, situation), 'unaddressed');
     case 'sentAcross': {
       if (run.sent.some(({ from, to }) => crossesRouter(network, from, to))) return null;
       const [from, to] = sides.map(({ computers }) => computers[0].device.id);

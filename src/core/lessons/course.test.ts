@@ -1,14 +1,14 @@
 import { COURSE } from './course';
 import { FRESH_RUN } from './engine';
 import { firstGap } from './rules';
-import { roomArea, startingNetwork } from './start';
+import { roomArea } from './start';
 import { textOf } from '../../../test/support/english';
 import { sketch } from '../../../test/support/networks';
 import { boundsOf, footprintCells } from '../grid/footprint';
 
 describe.each(COURSE.map((lesson) => [lesson.id, lesson]))('%s', (_, lesson) => {
   test('its devices stand apart in a room of at most 6 x 4', () => {
-    const { devices } = startingNetwork(lesson);
+    const { devices } = lesson.start();
     const cells = devices.flatMap(footprintCells).map(({ x, z }) => `${x},${z}`);
     expect(lesson.room.width).toBeLessThanOrEqual(6);
     expect(lesson.room.depth).toBeLessThanOrEqual(4);
@@ -30,12 +30,12 @@ describe.each(COURSE.map((lesson) => [lesson.id, lesson]))('%s', (_, lesson) => 
 
 describe('the final brief', () => {
   const DEVICES = {
-    PC1: '192.168.1.10/24 192.168.1.1',
-    PC2: '192.168.1.20/24 192.168.1.1',
-    PC3: '10.0.0.5/24 10.0.0.1',
+    PC1: '192.168.10.10/25 192.168.10.1',
+    PC2: '192.168.10.20/25 192.168.10.1',
+    PC3: '192.168.10.135/26 192.168.10.129',
     SW1: '',
     HUB1: '',
-    R1: ['192.168.1.1/24', '10.0.0.1/24'],
+    R1: ['192.168.10.1/25', '192.168.10.129/26'],
   };
   const CABLES = 'PC1-SW1 PC2-SW1 PC3-HUB1 SW1-R1:0 HUB1-R1:1';
   const gapOf = (devices, cables = CABLES, sent = [{ from: 'PC3', to: 'PC1' }]) =>
@@ -54,16 +54,16 @@ describe('the final brief', () => {
     [
       'two halves of one /24',
       {
-        PC1: '10.0.0.2/25 10.0.0.126',
-        PC2: '10.0.0.3/25 10.0.0.126',
-        PC3: '10.0.0.200/25 10.0.0.129',
-        R1: ['10.0.0.126/25', '10.0.0.129/25'],
+        PC1: '192.168.10.2/25 192.168.10.126',
+        PC2: '192.168.10.3/25 192.168.10.126',
+        PC3: '192.168.10.200/25 192.168.10.129',
+        R1: ['192.168.10.126/25', '192.168.10.129/25'],
       },
       CABLES,
     ],
     [
       'three subnets',
-      { PC4: '172.16.0.2/30 172.16.0.1', R1: [...DEVICES.R1, '', '172.16.0.1/30'] },
+      { PC4: '192.168.10.194/30 192.168.10.193', R1: [...DEVICES.R1, '', '192.168.10.193/30'] },
       `${CABLES} PC4-R1:3`,
     ],
   ])('accepts %s', (_, devices, cables) => {
@@ -71,17 +71,18 @@ describe('the final brief', () => {
   });
 
   test.each([
-    ['notLinked', { PC4: '10.0.0.6/24 10.0.0.1' }, CABLES],
+    ['notLinked', { PC4: '192.168.10.136/26 192.168.10.129' }, CABLES],
     ['idleRelay', {}, 'PC1-SW1 PC2-SW1 SW1-R1:0 PC3-R1:1 HUB1-R1:2'],
     ['groupsJoined', {}, 'PC1-SW1 PC2-SW1 PC3-HUB1 HUB1-SW1 SW1-R1:0'],
-    ['routerUnset', { R1: ['192.168.1.1/24'] }, CABLES],
-    ['routerUnset', { R1: ['192.168.1.1/24', '192.168.0.1/16'] }, CABLES],
-    ['unaddressed', { PC2: '192.168.1.20/24' }, CABLES],
-    ['unaddressed', { PC2: '192.168.1.20/24 192.168.1.10' }, CABLES],
+    ['portUnset', { R1: ['192.168.10.1/25'] }, CABLES],
+    ['outsideBlock', { R1: ['192.168.10.1/25', '192.168.11.1/25'] }, CABLES],
+    ['portsOverlap', { R1: ['192.168.10.1/25', '192.168.10.129/24'] }, CABLES],
+    ['unaddressed', { PC2: '192.168.10.20/25' }, CABLES],
+    ['unaddressed', { PC2: '192.168.10.20/25 192.168.10.10' }, CABLES],
     ['unaddressed', { PC2: DEVICES.PC1 }, CABLES],
     [
       'unaddressed',
-      { PC2: '192.168.1.200/24 192.168.1.1', PC1: '192.168.1.10/26 192.168.1.1' },
+      { PC2: '192.168.10.100/25 192.168.10.1', PC1: '192.168.10.10/26 192.168.10.1' },
       CABLES,
     ],
   ])('refuses a near miss as %s (%#)', (code, devices, cables) => {
@@ -92,12 +93,12 @@ describe('the final brief', () => {
     expect(gapOf({}, CABLES, [{ from: 'PC1', to: 'PC2' }]).code).toBe('notSentAcross');
   });
 
-  test("its hints build on the learner's own cables and gateways", () => {
+  test("its hints build on the learner's own cables and subnets", () => {
     expect(gapOf({}, 'PC1-HUB1 PC2-HUB1 PC3-SW1 HUB1-R1:0').action).toMatchObject({
       kind: 'cable',
       a: { deviceId: 'SW1' },
       b: { deviceId: 'R1' },
     });
-    expect(gapOf({ R1: ['192.168.1.1/24'] }).action.value.ip).toBe('10.0.0.1');
+    expect(gapOf({ R1: ['192.168.10.1/25'] }).action.value.ip).toBe('192.168.10.129');
   });
 });

@@ -1,8 +1,11 @@
 import type { DeviceKind, Tool } from '../model';
-import type { Answer, LessonDef, Mishap, Question, Role, Rule, Step } from './types';
+import { roleNames } from './roles';
+import { defineStart } from './start';
+import type { StartDraft } from './start';
+import type { Answer, LessonDef, Mishap, Question, Role, Rule, Script, Step } from './types';
 
 /** A step before it has a lesson. */
-export interface StepDraft extends Pick<Step, 'shows' | 'mends'> {
+export interface StepDraft extends Pick<Step, 'shows' | 'mends' | 'alone'> {
   /** The last part of its text key. */
   key: string;
   goal: Rule[];
@@ -13,20 +16,28 @@ export interface StepDraft extends Pick<Step, 'shows' | 'mends'> {
   fleeting?: boolean;
 }
 
-export type LessonDraft = Pick<LessonDef, 'id' | 'room' | 'start' | 'showSubnets'> & {
+export interface StepsDraft {
   /** Part of every step's premise. */
   given?: Rule[];
   /** The network need not be sound as a whole at the end. */
   leavesGaps?: boolean;
   steps: StepDraft[];
-};
+}
+
+export interface LessonDraft extends StepsDraft, Pick<LessonDef, 'id' | 'room' | 'showSubnets'> {
+  start?: StartDraft;
+}
 
 /** Goals that leave nothing in the network for later steps to rely on. */
-const PASSING: Rule['check'][] = ['turned', 'refused', 'predicted', 'sent', 'whyOpened'];
+const PASSING: Rule['check'][] = ['refused', 'predicted', 'sent', 'whyOpened', 'worked'];
 
-/** Gives a lesson its place and its text keys, and each step its premise and Undo. */
-export const defineLesson = (draft: LessonDraft, index: number): LessonDef => {
-  const { steps, given = [], leavesGaps, ...lesson } = draft;
+const SOUND: Rule = { check: 'sound', params: {} };
+
+/** Gives each step its text key, its premise and Undo. */
+export const defineSteps = (
+  textsKey: string,
+  { steps, given = [], leavesGaps }: StepsDraft
+): Pick<Script, 'steps' | 'looksAhead'> => {
   const achieved = (count: number): Rule[] =>
     steps
       .slice(0, count)
@@ -34,29 +45,39 @@ export const defineLesson = (draft: LessonDraft, index: number): LessonDef => {
         goal.filter(({ check }) => !fleeting && !PASSING.includes(check))
       );
   return {
-    ...lesson,
-    order: index + 1,
-    titleKey: `lessons.${lesson.id}.title`,
-    goalKey: `lessons.${lesson.id}.goal`,
-    takeawayKey: `lessons.${lesson.id}.takeaway`,
     looksAhead: steps.some(({ needs, shows }) => needs ?? shows),
-    steps: steps.map(({ key, goal, tools = [], needs = [], shows, mends }, at): Step => {
+    steps: steps.map(({ key, goal, tools = [], needs = [], shows, mends, alone }, at): Step => {
       const endsSound = at === steps.length - 1 && !leavesGaps;
       // Before the closing send, which an edit would void.
       const rules = endsSound ? [...goal.slice(0, -1), SOUND, ...goal.slice(-1)] : goal;
       return {
         ...(rules.length === 1 ? rules[0] : { check: 'all', params: { rules } }),
-        textKey: `lessons.${lesson.id}.${key}`,
+        textKey: `${textsKey}.${key}`,
         allowedTools: [...tools, 'undo'],
         premise: [...given, ...achieved(at), ...needs],
         shows,
         mends,
+        alone,
       };
     }),
   };
 };
 
-const SOUND: Rule = { check: 'sound', params: {} };
+export const defineLesson = (draft: LessonDraft, index: number): LessonDef => {
+  const { id, room, showSubnets } = draft;
+  return {
+    id,
+    order: index + 1,
+    titleKey: `lessons.${id}.title`,
+    goalKey: `lessons.${id}.goal`,
+    takeawayKey: `lessons.${id}.takeaway`,
+    room,
+    showSubnets,
+    values: roleNames,
+    ...defineStart(draft.start),
+    ...defineSteps(`lessons.${id}`, draft),
+  };
+};
 
 export const atLeast = (min: number, kind: DeviceKind): Rule => ({
   check: 'deviceCount',
@@ -74,7 +95,7 @@ export const inSubnet = (subnet: string, ...roles: Role[]): Rule[] =>
   roles.map((a) => ({ check: 'inSubnet', params: { a, subnet } }));
 
 const reaches = (a: Role, b: Role): Rule => ({ check: 'reaches', params: { a, b } });
-const sent = (a: Role, b: Role): Rule => ({ check: 'sent', params: { a, b } });
+export const sent = (a: Role, b: Role): Rule => ({ check: 'sent', params: { a, b } });
 
 /** A send that is meant to arrive. */
 export const sendOk = (key: string, a: Role, b: Role): StepDraft => ({
@@ -97,6 +118,8 @@ export const mend = (key: string, a: Role, b: Role, tools: Tool[] = []): StepDra
   goal: [reaches(a, b), sent(a, b)],
   tools: [...tools, 'send'],
 });
+
+export const ALL_OUTCOMES: Answer[] = ['delivered', 'replyLost', 'lost'];
 
 const OPTIONS: Record<Question, Answer[]> = {
   outcome: ['delivered', 'lost'],

@@ -1,11 +1,10 @@
 import { ADDRESS_FIELDS, TOOLS, findDevice } from '../model';
-import type { LessonRun, Network, PortRef, Tool } from '../model';
+import type { LessonRun, Network, Tool } from '../model';
 import { changesSince, perform } from './actions';
-import { deviceInRole, readExample } from './roles';
+import { deviceInRole } from './roles';
 import { firstGap } from './rules';
 import { answerTo } from './sends';
-import { startingNetwork } from './start';
-import type { Action, Answer, Gap, LessonDef, Mishap, Situation, Step } from './types';
+import type { Action, Answer, Gap, Script, Mishap, Situation, Step } from './types';
 import type { Known } from '../repair/diagnose';
 import { simulate } from '../simulation/simulate';
 
@@ -34,16 +33,14 @@ export interface Standing {
 }
 
 /** The ports that the lesson brought right, or has dictated, and that still hold those values. */
-export const knownRight = (lesson: LessonDef, network: Network, run: LessonRun): Known => {
-  const given = Object.entries(lesson.start?.devices ?? {}).flatMap(([deviceId, start]) =>
-    (start.addresses ?? []).flatMap((text, port): PortRef[] => {
-      const now = findDevice(network, deviceId)?.ports[port];
-      const isAsGiven = ADDRESS_FIELDS.every((field) => now?.[field] === readExample(text)[field]);
-      return isAsGiven && !start.wrong?.includes(port) ? [{ deviceId, port }] : [];
-    })
-  );
+export const knownRight = (lesson: Script, network: Network, run: LessonRun): Known => {
+  const given = lesson.rightPorts.filter((right) => {
+    const now = findDevice(network, right.deviceId)?.ports[right.port];
+    return ADDRESS_FIELDS.every((field) => now?.[field] === right[field]);
+  });
   const dictated = lesson.steps[run.step].premise.flatMap(({ check, params }) => {
-    const device = check === 'ipSet' && deviceInRole(network, params.a);
+    const isWhole = check === 'ipSet' && /.\/./.test(params.value);
+    const device = isWhole && deviceInRole(network, params.a);
     return device ? { deviceId: device.id, port: params.port ?? 0 } : [];
   });
   return { ports: [...given, ...dictated], whole: !lesson.looksAhead };
@@ -70,7 +67,7 @@ const guessRemarks = (asked: Step | undefined, { network, run }: Situation): Rem
  * Gives `null` at a broken premise. `before` is the network that the learner's own edit replaced.
  */
 const advance = (
-  lesson: LessonDef,
+  lesson: Script,
   network: Network,
   from: LessonRun,
   before?: Network
@@ -103,7 +100,7 @@ const advance = (
 };
 
 /** Whether following the hints from here ends the lesson, with every premise on the way holding. */
-const leadsToTheEnd = (lesson: LessonDef, start: Network, from: Standing): boolean => {
+const leadsToTheEnd = (lesson: Script, start: Network, from: Standing): boolean => {
   let network = start;
   let standing: Standing | null = from;
   for (let moves = 0; standing?.gap; moves++) {
@@ -124,7 +121,7 @@ const onTrack: typeof advance = (lesson, network, run, before) => {
 };
 
 /** What has led a step astray, with the move that mends it. */
-const wayBack = (lesson: LessonDef, network: Network, run: LessonRun): Gap => {
+const wayBack = (lesson: Script, network: Network, run: LessonRun): Gap => {
   const changes = changesSince(network, run.begun!);
   if (!lesson.looksAhead) {
     // The learner may be half-way through a piece of advice, so the advice goes on.
@@ -143,7 +140,7 @@ const wayBack = (lesson: LessonDef, network: Network, run: LessonRun): Gap => {
 
 /** Judges the lesson after a change. `before` is given for the learner's own edit, and not for Undo. */
 export const assess = (
-  lesson: LessonDef,
+  lesson: Script,
   network: Network,
   run: LessonRun,
   before?: Network
@@ -155,15 +152,16 @@ export const assess = (
 };
 
 /** A stored run made fit to go on with: at the latest step, up to its own, that its network suits. */
-export const resume = (lesson: LessonDef, network: Network, stored: LessonRun): LessonRun => {
+export const resume = (lesson: Script, network: Network, stored: LessonRun): LessonRun => {
   const last = Math.min(stored.step, lesson.steps.length - 1);
   if (stored.finished) return { ...stored, step: last };
   if (stored.begun && stored.step === last && onTrack(lesson, stored.begun, stored)) return stored;
+  const fresh = { ...FRESH_RUN, help: stored.help };
   for (let step = last; step >= 0; step--) {
-    const run = { ...(step === stored.step ? stored : FRESH_RUN), step, begun: network };
+    const run = { ...(step === stored.step ? stored : fresh), step, begun: network };
     if (onTrack(lesson, network, run)) return run;
   }
-  return { ...FRESH_RUN, begun: startingNetwork(lesson) };
+  return { ...fresh, begun: lesson.start() };
 };
 
 const toolsFor = (action: Action): readonly Tool[] => {
@@ -185,17 +183,7 @@ const toolsFor = (action: Action): readonly Tool[] => {
 };
 
 /** The step's own tools, and whatever it takes to recover from the learner's detours. */
-export const offeredTools = (lesson: LessonDef, { run, gap }: Standing): readonly Tool[] => {
+export const offeredTools = (lesson: Script, { run, gap }: Standing): readonly Tool[] => {
   const needed = [...lesson.steps[run.step].allowedTools, ...(gap ? toolsFor(gap.action) : [])];
   return TOOLS.filter((tool) => run.finished || needed.includes(tool));
 };
-
-/** Whether two networks differ at most in names and positions, which no send depends on. */
-export const sendsAlike = (before: Network, after: Network): boolean =>
-  before.devices.length === after.devices.length &&
-  before.devices.every(({ id, ports }, i) => {
-    const other = after.devices[i];
-    // Each port names its cable, so equal ports mean equal wiring.
-    const isSame = ports === other.ports || JSON.stringify(ports) === JSON.stringify(other.ports);
-    return id === other.id && isSame;
-  });

@@ -1,6 +1,8 @@
-import { atLeast, guessed, inSubnet, ipSet, linked, mend, sendFails, sendOk } from './define';
+import { atLeast, guessed, inSubnet, ipSet, linked, mend, sendFails, sendOk, sent } from './define';
 import type { LessonDraft, StepDraft } from './define';
-import type { Mishap, Role, Rule, StartDevice } from './types';
+import type { StartDevice } from './start';
+import type { Mishap, Role, Rule } from './types';
+import { parseIpv4 } from '../addressing/ipv4';
 
 const threeComputers = (third: Partial<StartDevice> = {}): Record<string, StartDevice> => ({
   PC1: { kind: 'computer', at: [-2, -1], addresses: ['192.168.1.10/24'] },
@@ -31,6 +33,14 @@ const NARROW_MASK: Mishap = {
   b: PC2,
   reason: 'NO_GATEWAY',
   given: [ipSet(PC1, '192.168.1.10/26'), ipSet(PC2, '192.168.1.105/24')],
+};
+
+const WORKSHEET: Rule = {
+  check: 'worked',
+  params: {
+    host: { ip: parseIpv4('192.168.1.105')!, prefix: 26 },
+    example: { ip: parseIpv4('192.168.1.150')!, prefix: 26 },
+  },
 };
 
 /** The lessons that need no router. */
@@ -80,7 +90,6 @@ export const LOCAL_LESSONS: LessonDraft[] = [
         tools: ['delete'],
       },
       { key: 'place', goal: [atLeast(1, 'switch')], tools: ['switch', 'delete'] },
-      { key: 'turn', goal: [{ check: 'turned', params: { a: 'switch1' } }] },
       { key: 'cable', goal: allOn('switch1'), tools: ['cable'] },
       ...guessed('predict', 'audience', sendOk('send', PC1, PC2)),
     ],
@@ -126,7 +135,7 @@ export const LOCAL_LESSONS: LessonDraft[] = [
       ],
     },
     steps: [
-      sendOk('works', PC1, PC2),
+      ...guessed('predictSame', 'outcome', sendOk('works', PC1, PC2)),
       { key: 'narrow', goal: [ipSet(PC1, '192.168.1.10/26')], fleeting: true },
       ...guessed('predict', 'outcome', sendFails(NARROW_MASK)),
       {
@@ -135,7 +144,14 @@ export const LOCAL_LESSONS: LessonDraft[] = [
         goal: [{ check: 'whyOpened', params: { a: PC1, b: PC2 } }],
         tools: ['send'],
       },
-      mend('mend', PC1, PC2),
+      { key: 'range', goal: [WORKSHEET] },
+      {
+        key: 'choose',
+        needs: [ipSet(PC1, '192.168.1.10'), ipSet(PC2, '192.168.1.105')],
+        goal: [{ check: 'snug', params: { a: PC1, b: PC2, prefix: 25 } }],
+        alone: true,
+      },
+      { key: 'send', goal: [sent(PC1, PC2)], tools: ['send'] },
     ],
   },
   {
@@ -158,14 +174,13 @@ export const LOCAL_LESSONS: LessonDraft[] = [
     },
     given: [...ONE_SUBNET, linked(PC1, 'switch1'), linked(PC2, 'switch1'), linked(PC3, 'switch2')],
     steps: [
-      sendOk('local', PC1, PC2),
       ...guessed(
         'predict',
         'outcome',
         sendFails({ key: 'fail', a: PC1, b: PC3, reason: 'DEST_UNREACHABLE' })
       ),
       { key: 'join', goal: [linked('switch1', 'switch2')], tools: ['cable'] },
-      sendOk('send', PC1, PC3),
+      ...guessed('predictAgain', 'outcome', sendOk('send', PC1, PC3)),
     ],
   },
 ];

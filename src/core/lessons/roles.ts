@@ -1,6 +1,6 @@
 import { formatMask } from '../addressing/ipv4';
 import { NAME_STEM } from '../editing/devices';
-import { DEVICE_KINDS } from '../model';
+import { DEVICE_KINDS, findDevice } from '../model';
 import type { Addressing, Device, DeviceKind, Network } from '../model';
 import type { Gap, Role } from './types';
 
@@ -14,11 +14,16 @@ export const countGap = (network: Network, kind: DeviceKind, min: number): Gap |
     : null;
 };
 
-const kindOf = (role: Role): DeviceKind => role.slice(0, -1) as DeviceKind;
-const rankOf = (role: Role): number => Number(role.slice(-1));
+const kindOf = (role: Role): DeviceKind => role.replace(/\d/g, '') as DeviceKind;
+const rankOf = (role: Role): number => Number(role.replace(/\D/g, ''));
 
 export const deviceInRole = (network: Network, role: Role): Device | undefined =>
   devicesOfKind(network, kindOf(role))[rankOf(role) - 1];
+
+export const roleOf = (network: Network, deviceId: string): Role => {
+  const device = findDevice(network, deviceId)!;
+  return `${device.kind}${devicesOfKind(network, device.kind).indexOf(device) + 1}`;
+};
 
 const ROLES = DEVICE_KINDS.flatMap((kind) => [1, 2, 3].map((rank) => `${kind}${rank}` as Role));
 
@@ -47,5 +52,5 @@ export const withRoles = (
 /** A lesson's `'10.0.0.5/24 10.0.0.1'` in stored form. */
 export const readExample = (text: string): Addressing => {
   const [ip, prefix, gateway = null] = text.split(/[/ ]/);
-  return { ip: ip || null, mask: formatMask(Number(prefix)), gateway };
+  return { ip: ip || null, mask: prefix ? formatMask(Number(prefix)) : null, gateway };
 };

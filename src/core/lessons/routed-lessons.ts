@@ -1,5 +1,5 @@
 import { DEVICE_KINDS } from '../model';
-import { atLeast, guessed, inSubnet, ipSet, mend, sendFails, sendOk } from './define';
+import { ALL_OUTCOMES, atLeast, guessed, inSubnet, ipSet, mend, sendFails, sendOk } from './define';
 import type { LessonDraft, StepDraft } from './define';
 import type { RuleParams } from './types';
 
@@ -69,7 +69,7 @@ export const ROUTED_LESSONS: LessonDraft[] = [
         'predict',
         'outcome',
         sendFails({ key: 'fail', a: PC1, b: PC2, reason: 'NO_GATEWAY', leg: 'reply' }),
-        ['delivered', 'replyLost', 'lost']
+        ALL_OUTCOMES
       ),
       mend('mend', PC1, PC2),
       sendFails({ key: 'failAgain', a: PC1, b: PC3, reason: 'GATEWAY_UNREACHABLE', leg: 'reply' }),
@@ -88,9 +88,9 @@ export const ROUTED_LESSONS: LessonDraft[] = [
           addresses: ['172.16.0.20/24 172.16.0.10'],
           wrong: [0],
         },
-        PC3: { kind: 'computer', at: [2, -1], addresses: ['10.0.0.5/24 10.0.0.1'] },
+        PC3: { kind: 'computer', at: [2, -1], addresses: ['10.0.0.77/24 10.0.0.1'] },
         SW1: { kind: 'switch', at: [-3, 1] },
-        R1: { kind: 'router', at: [0, 1], addresses: ['172.16.0.1/24', '10.0.1.1/24'], wrong: [1] },
+        R1: { kind: 'router', at: [0, 1], addresses: ['172.16.0.1/24', '10.0.0.1/26'], wrong: [1] },
       },
       cables: [
         ['PC1', 0, 'SW1', 0],
@@ -102,7 +102,7 @@ export const ROUTED_LESSONS: LessonDraft[] = [
       mend('first', PC1, PC2, ['cable']),
       mend('second', PC1, PC3, ['cable']),
       mend('third', PC2, PC3, ['cable']),
-    ],
+    ].map((step) => ({ ...step, alone: true })),
   },
   {
     id: 'ownNetwork',

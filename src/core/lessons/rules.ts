@@ -1,11 +1,12 @@
-import { formatSubnet, hostOf } from '../addressing/subnet';
+import { formatSubnet, hostOf, subnetRange } from '../addressing/subnet';
 import { asTyped, checkAddressing } from '../addressing/typed-address';
 import { ADDRESS_FIELDS, findDevice } from '../model';
 import type { Device, LessonRun } from '../model';
-import { briefGap } from './brief';
+import { briefGap, dividedGap, onPlan } from './brief';
 import { countGap, devicesOfKind, readExample, withRoles } from './roles';
-import { reachGap, sentGap, soundGap } from './sends';
+import { allReachGap, answerTo, reachGap, sendsAlike, sentGap, soundGap } from './sends';
 import type { Gap, Rule, RuleParams, Situation } from './types';
+import { markRange } from '../practice/range';
 import { nextToLink } from '../repair/diagnose';
 
 /** How `LessonRun.seen` records an address that the sheet refused. */
@@ -18,7 +19,7 @@ const dictatedGap = (device: Device, port: number, text: string, run: LessonRun)
   const off = ADDRESS_FIELDS.filter((field) => asked[field] && asked[field] !== own[field]);
   if (off.length === 0) return null;
 
-  const value = { ip: asked.ip ?? ip, mask: asked.mask, gateway: asked.gateway ?? gateway };
+  const value = { ip: asked.ip ?? ip, mask: asked.mask ?? mask, gateway: asked.gateway ?? gateway };
   if (!checkAddressing(asTyped(value)).ok) value.gateway = null;
   const fields = ADDRESS_FIELDS.filter((field) => value[field] !== own[field]);
   const action = { kind: 'address', deviceId: device.id, port, value, fields } as const;
@@ -27,6 +28,16 @@ const dictatedGap = (device: Device, port: number, text: string, run: LessonRun)
   return slip
     ? { code: 'slip', values: { typed: own[slip]!, wanted: value[slip]! }, action }
     : { code: 'notSet', values: {}, action };
+};
+
+/** Says what is wrong with the learner's choice of mask, and not what is right. */
+const snugGap = (device: Device, prefix: number, run: LessonRun): Gap | null => {
+  const gap = dictatedGap(device, 0, `/${prefix}`, run);
+  const host = hostOf(device.ports[0]);
+  if (!gap || !host) return gap;
+  const misfit = host.prefix > prefix ? 'maskTight' : 'maskRoomy';
+  const values = { name: device.name, prefix: host.prefix, ...subnetRange(host) };
+  return { ...gap, code: gap.code === 'slip' ? misfit : 'maskUnchosen', values };
 };
 
 type Judges = {
@@ -42,12 +53,6 @@ const JUDGES: Judges = {
     const action = { kind: 'remove', deviceId: extra.id } as const;
     return { code: 'remove', values: { name: extra.name }, action };
   },
-  turned: ({ a }, { network }) =>
-    withRoles(network, [a], ({ id, name, rotation }) =>
-      rotation === 0
-        ? { code: 'turn', values: { name }, action: { kind: 'turn', deviceId: id } }
-        : null
-    ),
   linked: ({ a, b }, { network }) =>
     withRoles(network, [a, b], (x, y) => {
       const action = nextToLink(network, x.id, y.id);
@@ -67,8 +72,12 @@ const JUDGES: Judges = {
         ? null
         : { code: 'notTried', values: { name, ip }, action: { kind: 'try', deviceId: id, ip } }
     ),
-  predicted: (_, { run }) =>
-    run.prediction ? null : { code: 'noPrediction', values: {}, action: { kind: 'predict' } },
+  predicted: ({ a, b, question }, { network, run }) =>
+    withRoles(network, [a, b], ({ id: from }, { id: to }) => {
+      if (run.prediction) return null;
+      const answer = answerTo(question, network, from, to);
+      return { code: 'noPrediction', values: {}, action: { kind: 'predict', from, to, answer } };
+    }),
   reaches: ({ a, b }, at) => withRoles(at.network, [a, b], (x, y) => reachGap(at, x, y)),
   sent: ({ a, b }, at) => withRoles(at.network, [a, b], (x, y) => sentGap(at, x, y)),
   whyOpened: ({ a, b }, { network, run }) =>
@@ -77,6 +86,21 @@ const JUDGES: Judges = {
         ? null
         : { code: 'whyClosed', values: {}, action: { kind: 'why', from: x.id, to: y.id } }
     ),
+  worked: ({ host }, { run }) =>
+    Object.values(markRange(host, run.marked ?? {})).every((mark) => mark === 'right')
+      ? null
+      : { code: 'notWorked', values: {}, action: { kind: 'work', host } },
+  snug: ({ a, b, prefix }, { network, run }) =>
+    withRoles(network, [a, b], (x, y) => snugGap(x, prefix, run) ?? snugGap(y, prefix, run)),
+  untouched: (_, { network, run }) =>
+    sendsAlike(run.begun!, network)
+      ? null
+      : { code: 'changed', values: {}, action: { kind: 'putBack' } },
+  allReach: (_, situation) => allReachGap(situation),
+  planned: (brief, situation) => {
+    const fitted = onPlan(brief, situation);
+    return dividedGap(brief, situation) ?? allReachGap(fitted) ?? soundGap(fitted, 'unaddressed');
+  },
   sound: (_, situation) => soundGap(situation, 'unsound'),
   brief: ({ stage }, situation) => briefGap(stage, situation),
 };

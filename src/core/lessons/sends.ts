@@ -1,10 +1,12 @@
 import { hostOf, subnetsOverlap } from '../addressing/subnet';
+import { findDevice } from '../model';
 import type { Device, Network } from '../model';
 import type { Answer, Gap, Question, Situation } from './types';
 import { diagnose, findFaults, isSound } from '../repair/diagnose';
 import type { Fault } from '../repair/diagnose';
 import { buildTimeline } from '../simulation/build-timeline';
 import { resultOf, simulate } from '../simulation/simulate';
+import { testAllPairs } from '../simulation/test-all';
 import { legsOf, traceSend } from '../simulation/trace';
 import type { Trace } from '../simulation/trace';
 
@@ -45,6 +47,14 @@ export const reachGap = ({ network, known }: Situation, a: Device, b: Device): G
 export const soundGap = ({ network, known }: Situation, code: Gap['code']): Gap | null =>
   isSound(network) ? null : { code, values: {}, ...adviceOn(findFaults(network, known)[0]) };
 
+export const allReachGap = ({ network, known }: Situation): Gap | null => {
+  const [pair] = testAllPairs(network).failing;
+  if (!pair) return null;
+  const [a, b] = pair.map((id) => findDevice(network, id)!.name);
+  const reason = simulate(network, pair[0], pair[1]).reason!;
+  return { code: 'fails', values: { a, b }, reason, ...adviceOn(findFaults(network, known)[0]) };
+};
+
 export const sentGap = ({ network, run }: Situation, a: Device, b: Device): Gap | null => {
   const wasSent = (x: Device, y: Device): boolean =>
     run.sent.some(({ from, to }) => from === x.id && to === y.id);
@@ -71,3 +81,13 @@ export const answerTo = (
   const { ok, leg } = resultOf(trace);
   return ok ? 'delivered' : leg === 'reply' ? 'replyLost' : 'lost';
 };
+
+/** Whether two networks differ at most in names and positions, which no send depends on. */
+export const sendsAlike = (before: Network, after: Network): boolean =>
+  before.devices.length === after.devices.length &&
+  before.devices.every(({ id, ports }, i) => {
+    const other = after.devices[i];
+    // Each port names its cable, so equal ports mean equal wiring.
+    const isSame = ports === other.ports || JSON.stringify(ports) === JSON.stringify(other.ports);
+    return id === other.id && isSame;
+  });

@@ -1,10 +1,22 @@
+import type { Host } from '../addressing/subnet';
 import type { Cause } from '../explaining/failure';
-import type { DeviceKind, Leg, LessonRun, Message, Network, Reason, Tool } from '../model';
+import type {
+  Addressing,
+  DeviceKind,
+  Leg,
+  LessonRun,
+  Message,
+  Network,
+  PortRef,
+  Reason,
+  Tool,
+} from '../model';
+import type { Brief, PlanCode } from '../practice/plan';
 import type { Change } from '../repair/change';
 import type { Fault, Known } from '../repair/diagnose';
 
 /** The nth device of a kind, in the order of placing, so that names do not matter. */
-export type Role = `${DeviceKind}${1 | 2 | 3}`;
+export type Role = `${DeviceKind}${number}`;
 
 export interface Pair {
   a: Role;
@@ -20,10 +32,9 @@ export type Question = 'outcome' | 'audience' | 'route';
 export interface RuleParams {
   all: { rules: Rule[] };
   deviceCount: { kind: DeviceKind; min?: number; max?: number };
-  turned: { a: Role };
   /** Cables lead from one to the other, directly or through hubs and switches. */
   linked: Pair;
-  /** The port has the values that `value` names: `'10.0.0.5/24'`, or `'/26'` for the mask alone. */
+  /** The port has the values that `value` names: `'10.0.0.5/24'`, or either half alone. */
   ipSet: { a: Role; port?: number; value: string };
   /** The computer has an address of this subnet, with its mask. */
   inSubnet: { a: Role; subnet: string };
@@ -35,6 +46,16 @@ export interface RuleParams {
   /** A send was watched to its end. One that arrives may go either way. */
   sent: Pair;
   whyOpened: Pair;
+  /** The worksheet has this address's range right. `example` is worked through beside it. */
+  worked: { host: Host; example?: Host };
+  /** Both have this prefix: the longest that holds them, which the step leaves to the learner. */
+  snug: Pair & { prefix: number };
+  /** No cable or address has changed since the step began. */
+  untouched: object;
+  /** Every computer reaches every other. */
+  allReach: object;
+  /** The router's ports divide the block as the brief asks, and the computers fit that plan. */
+  planned: Brief;
   sound: object;
   /** A stage of the last lesson's brief. */
   brief: { stage: 'cabled' | 'routerSet' | 'addressed' | 'sentAcross' };
@@ -64,43 +85,44 @@ export type Step = Rule & {
   shows?: Mishap;
   /** The step asks for this pair to be mended, and once it is, only for a send to prove it. */
   mends?: Pair;
+  /** To be worked out alone: there is no Fix before a hint, and help is counted. */
+  alone?: boolean;
 };
 
-export interface StartDevice {
-  kind: DeviceKind;
-  at: [x: number, z: number];
-  /** By port: `'10.0.0.5/24'`, followed by the gateway after a space. */
-  addresses?: string[];
-  /** The ports whose values are not right yet. The diagnosis is told that the others are. */
-  wrong?: number[];
-  /** The lesson does not need it to stay. */
-  removable?: boolean;
-}
-
-export interface LessonDef {
-  id: string;
-  order: number;
-  titleKey: string;
-  goalKey: string;
-  takeawayKey: string;
+/** What the engine plays: a lesson or an exercise. */
+export interface Script {
   /** In cells. */
   room: { width: number; depth: number };
-  /** Devices by name, and cables as name, port, name, port. */
-  start?: { devices: Record<string, StartDevice>; cables?: [string, number, string, number][] };
+  start: () => Network;
+  /** The devices that have to stay. */
+  fixtures: readonly string[];
+  /** Values that are right. The diagnosis is told of each port that holds its own. */
+  rightPorts: readonly (PortRef & Addressing)[];
+  /** The names and numbers in its texts. */
+  values: (network: Network) => Message['values'];
   showSubnets?: boolean;
   /** Later steps need more than the earlier ones build, so each edit is tried against them all. */
   looksAhead: boolean;
   steps: Step[];
 }
 
+export interface LessonDef extends Script {
+  id: string;
+  order: number;
+  titleKey: string;
+  goalKey: string;
+  takeawayKey: string;
+}
+
 /** One thing to do next. */
 export type Action =
   | Change
   | { kind: 'place'; deviceKind: DeviceKind }
-  | { kind: 'remove' | 'turn'; deviceId: string }
+  | { kind: 'remove'; deviceId: string }
   | { kind: 'try'; deviceId: string; ip: string }
   | { kind: 'send' | 'why'; from: string; to: string }
-  | { kind: 'predict' }
+  | { kind: 'predict'; from: string; to: string; answer: Answer }
+  | { kind: 'work'; host: Host }
   | { kind: 'putBack' };
 
 /** How a network can differ from the one that its step began with. */
@@ -116,7 +138,6 @@ export const CHANGE_CODES = [
 export type GapCode =
   | `needs_${DeviceKind}`
   | 'remove'
-  | 'turn'
   | 'notLinked'
   | 'notSet'
   | 'slip'
@@ -128,9 +149,14 @@ export type GapCode =
   | 'whyClosed'
   | 'groupsJoined'
   | 'idleRelay'
-  | 'routerUnset'
   | 'unaddressed'
   | 'notSentAcross'
+  | 'notWorked'
+  | 'maskUnchosen'
+  | 'maskTight'
+  | 'maskRoomy'
+  | 'fails'
+  | PlanCode
   | (typeof CHANGE_CODES)[number];
 
 /** What a step lacks, or what has broken its premise, and the next move towards mending that. */
@@ -139,6 +165,8 @@ export interface Gap extends Message<GapCode> {
   /** What the words are about, where `action` is Put it back. */
   about?: Action;
   cause?: Cause;
+  /** Said in place of the cause and the fault, which would give the answer. */
+  reason?: Reason;
   fault?: Fault;
 }
 

@@ -28,6 +28,12 @@ export const rangeOf = (host: Host): RangeAnswer => ({
   hosts: hostCount(host.prefix),
 });
 
+/** The right answers, as they would be typed. */
+export const rangeTexts = (host: Host): Record<RangeField, string> => {
+  const answer = rangeOf(host);
+  return { ...answer, hosts: String(answer.hosts) };
+};
+
 /** A comma has become a dot by the time that this is used. */
 const THOUSANDS_SEPARATOR = /[.\s'’\u066c](?=\d{3}(?!\d))/g;
 
@@ -36,7 +42,7 @@ export const markRange = (
   host: Host,
   typed: Partial<Record<RangeField, string>>
 ): Record<RangeField, RangeMark> => {
-  const answer = rangeOf(host);
+  const answer = rangeTexts(host);
   const ignored: Partial<Record<RangeField, RegExp>> = {
     network: new RegExp(`\\s*/\\s*${host.prefix}$`),
     hosts: THOUSANDS_SEPARATOR,
@@ -44,7 +50,7 @@ export const markRange = (
   const mark = (field: RangeField): RangeMark => {
     const text = normalizeTyped(typed[field] ?? '');
     if (text === '') return 'empty';
-    return text.replace(ignored[field] ?? '', '') === String(answer[field]) ? 'right' : 'wrong';
+    return text.replace(ignored[field] ?? '', '') === answer[field] ? 'right' : 'wrong';
   };
   const marks = RANGE_FIELDS.map((field) => [field, mark(field)]);
   return Object.fromEntries(marks) as Record<RangeField, RangeMark>;

@@ -1,7 +1,7 @@
 import * as z from 'zod/mini';
 
 import { checkName } from '~/core/addressing/names';
-import { DEVICE_KINDS, LIMITS, PORT_COUNT } from '~/core/model';
+import { DEVICE_KINDS, LIMITS, PORT_COUNT, PROJECT_KINDS } from '~/core/model';
 import type { Port } from '~/core/model';
 
 const MOST_PORTS = Math.max(...Object.values(PORT_COUNT));
@@ -44,19 +44,28 @@ const cable = z.object({
 
 const network = z.object({ devices: z.array(device), cables: z.array(cable) });
 
+const count = z.int().check(z.nonnegative());
+
+export const helpSchema = z.object({ hints: count, whys: count, slips: count });
+
+const answers = z.optional(z.record(text, text));
+
 const lessonRun = z.object({
-  step: z.int().check(z.nonnegative()),
+  step: count,
   finished: z.boolean(),
   prediction: textOrNull,
   sent: z.array(z.object({ from: text, to: text })),
   seen: z.array(text),
   begun: z.optional(network),
+  typed: answers,
+  marked: answers,
+  help: z.optional(helpSchema),
 });
 
 const project = z.object({
   id: text,
   name: text,
-  kind: z.enum(['custom', 'lesson']),
+  kind: z.enum(PROJECT_KINDS),
   lessonId: textOrNull,
   createdAt: date,
   updatedAt: date,

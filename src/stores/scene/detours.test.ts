@@ -1,4 +1,4 @@
-import { selectAnswers, selectFix } from './selectors';
+import { selectAnswers, selectFix, selectPatches } from './selectors';
 import { startLesson } from '../../../test/support/learner';
 import { at, stepOf } from '../../../test/support/lesson-steps';
 import { addressing } from '../../../test/support/networks';
@@ -7,8 +7,6 @@ import { t } from '../../../test/support/store-screen';
 import { findLesson } from '~/core/lessons/course';
 import { defineLesson, guessed, sendOk } from '~/core/lessons/define';
 import { FRESH_RUN, assess } from '~/core/lessons/engine';
-import { startingNetwork } from '~/core/lessons/start';
-import { lessonText } from '~/locales/wording';
 
 jest.useFakeTimers();
 
@@ -32,7 +30,7 @@ test.each([
     'mask',
     'narrow',
     set('PC1', '192.168.1.10/26 192.168.1.1'),
-    /^PC1 has changed: set it back to Gateway not set/,
+    /^PC1 has changed: set it back to Default gateway not set/,
   ],
   ['islands', 'predict', set('PC3', '192.168.2.30/24'), /^PC3 has changed: .* 192.168.1.30\.$/],
   ['addresses', 'predict', set('PC1', ''), /^PC1 has changed/],
@@ -48,7 +46,7 @@ test.each([
     'router',
     'near',
     set('PC1', '192.168.1.10/24 192.168.1.9'),
-    /^PC1 has changed: set it back to Gateway not set/,
+    /^PC1 has changed: set it back to Default gateway not set/,
   ],
 ])('%s, %s: detour %# stays, says what changed, and can be put back', (id, step, detour, words) => {
   const learner = at(id, step);
@@ -87,16 +85,36 @@ test('a refused address counts only on the computer that the step names', () => 
   expect(stepOf(learner)).toBe('network');
 });
 
-test('a mask of /8 delivers the packet, and does not end lesson 5', () => {
-  const learner = at('mask', 'mend');
-  set('PC1', '192.168.1.10/8')(learner);
+test.each([
+  ['/8', /^With \/8, .* so does a smaller one/],
+  ['/27', /^With \/27, PC1's block is 192.168.1.0 to 192.168.1.31. That leaves the other/],
+])('lesson 5 says what is wrong with %s, and not what is right', (mask, words) => {
+  const learner = at('mask', 'choose');
+  set('PC1', `192.168.1.10${mask}`)(learner);
+  expect(learner.screen.words().missing).toMatch(words);
+  expect(JSON.stringify(learner.screen.words())).not.toMatch(/25\b|128/);
+});
+
+test('lesson 9 has no Fix before a hint, and its second fault is a mask', () => {
+  const learner = startLesson('repairShop');
+  learner.cable(end(learner, 'PC2:0'), end(learner, 'SW1:4'));
   learner.send('PC1', 'PC2');
-  expect(learner.state.lesson.gap).toMatchObject({ code: 'unsound', action: { deviceId: 'PC1' } });
+  learner.send('PC1', 'PC3');
+  expect(selectFix(learner.state)).toBeNull();
+  learner.actions.hint();
+  expect(selectFix(learner.state).code).toBe('portMask');
+});
+
+test('the tint is off for as long as a guess is open', () => {
+  const learner = at('mask', 'predict');
+  expect(selectPatches(learner.state)).toEqual([]);
+  learner.actions.predict('lost');
+  expect(selectPatches(learner.state)).toHaveLength(2);
 });
 
 test.each([
   ['addresses', 'predict', set('PC3', '192.168.1.77/24'), 'broadcast'],
-  ['mask', 'bits', set('PC2', '192.168.1.20/26'), 'mend'],
+  ['mask', 'bits', set('PC1', '192.168.1.10/24'), 'range'],
   ['wayBack', 'fail', set('PC2', '10.0.0.5/24 10.0.0.1'), 'mend'],
 ])('%s, %s: a true mend passes over the failure, with one word on it', (id, step, mend, next) => {
   const learner = at(id, step);
@@ -139,17 +157,17 @@ test('the moves start from the tool in hand', () => {
 });
 
 test('a new guess waits until the old result is closed', () => {
-  const learner = at('islands', 'predict');
+  const learner = at('router', 'predictLocal');
   expect([selectAnswers(learner.state), said(learner)]).toEqual([null, t('lesson.guessWaits')]);
   learner.screen.press('Next');
   expect([learner.state.send, selectAnswers(learner.state).length > 1]).toEqual([null, true]);
 });
 
 test('every role has a name, and a lesson may end on a guess', () => {
-  expect(lessonText((_, names) => names.hub1, 'any')).toBe('HUB1');
-  const { start, room } = findLesson('mask');
+  const { start, room, values } = findLesson('mask');
+  const begun = start();
+  expect(values(begun).hub1).toBe('HUB1');
   const [guess] = guessed('guess', 'outcome', sendOk('send', 'computer1', 'computer2'));
-  const lesson = defineLesson({ id: 'guess', room, start, steps: [guess] }, 0);
-  const begun = startingNetwork(lesson);
+  const lesson = defineLesson({ id: 'guess', room, steps: [guess] }, 0);
   expect(assess(lesson, begun, { ...FRESH_RUN, begun, prediction: 'lost' }).gap).toBeNull();
 });

@@ -7,8 +7,7 @@ import { copyComputer } from '~/core/editing/copy-computer';
 import { configureDevice, deleteDevice, placeDevice, turnDevice } from '~/core/editing/devices';
 import type { DeviceSettings, PlaneTest } from '~/core/editing/devices';
 import type { EditResult } from '~/core/editing/edit-result';
-import { sendsAlike } from '~/core/lessons/engine';
-import { isFixture } from '~/core/lessons/start';
+import { sendsAlike } from '~/core/lessons/sends';
 import { ADDRESS_FIELDS, LIMITS, findDevice } from '~/core/model';
 import type { Network, Placement, PortRef } from '~/core/model';
 import type { Change } from '~/core/repair/change';
@@ -113,7 +112,7 @@ export const editActions = (
     configure: (deviceId, settings) => commit(configureDevice(get().network, deviceId, settings)),
     remove: (deviceId) => {
       const { network, lesson } = get();
-      if (lesson && isFixture(lesson.def, deviceId)) {
+      if (lesson?.def.fixtures.includes(deviceId)) {
         return notify('lessonNeeds', { name: findDevice(network, deviceId)!.name });
       }
       set({ overlay: null });

@@ -118,7 +118,7 @@ describe('a send', () => {
     const learner = at('mask', 'fail');
     learner.launch('PC1', 'PC2');
     learner.actions.openWhy();
-    expect(stepOf(learner)).toBe('mend');
+    expect(stepOf(learner)).toBe('range');
   });
 });
 

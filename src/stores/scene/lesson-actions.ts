@@ -2,9 +2,9 @@ import { IDLE, toolOf } from './hand';
 import type { SceneParts } from './state';
 
 import { FRESH_RUN, assess, offeredTools } from '~/core/lessons/engine';
-import { startingNetwork } from '~/core/lessons/start';
 import type { Answer } from '~/core/lessons/types';
-import type { LessonRun, Network } from '~/core/model';
+import type { Help, LessonRun, Network } from '~/core/model';
+import { NO_HELP } from '~/core/practice/record';
 
 export const HINT_LEVELS = 3;
 
@@ -16,12 +16,14 @@ export interface LessonActions {
   predict: (answer: Answer) => void;
   /** Records something that the learner has seen. */
   notice: (what: string) => void;
+  /** Counts help towards an exercise's result, while its answer is still to be found. */
+  countHelp: (kind: keyof Help) => void;
   check: () => void;
   hint: () => void;
   restart: () => void;
 }
 
-export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts): LessonActions => {
+export const lessonActions = ({ get, set, persist }: SceneParts): LessonActions => {
   const reassess: LessonActions['reassess'] = (change, before) => {
     const { lesson, network, hand, overlay } = get();
     if (!lesson) return;
@@ -49,14 +51,27 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
     if (change || movedOn || standing.run.prediction !== lesson.run.prediction) persist();
   };
 
+  const countHelp: LessonActions['countHelp'] = (kind) => {
+    const { lesson } = get();
+    const help = lesson?.run.help;
+    if (!help || !lesson.gap || !lesson.def.steps[lesson.run.step].alone) return;
+    set({
+      lesson: { ...lesson, run: { ...lesson.run, help: { ...help, [kind]: help[kind] + 1 } } },
+    });
+    persist();
+  };
+
   return {
     reassess,
+    countHelp,
     recordSend: (from, to) =>
       reassess(({ sent }) => ({
         sent: [...sent.filter((old) => old.from !== from || old.to !== to), { from, to }],
       })),
     predict: (prediction) => {
-      if (get().lesson?.gap?.action.kind !== 'predict') return;
+      const asked = get().lesson?.gap?.action;
+      if (asked?.kind !== 'predict') return;
+      if (prediction !== asked.answer) countHelp('slips');
       reassess(() => ({ prediction, sent: [] }));
     },
     notice: (what) => {
@@ -64,11 +79,12 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
       reassess(({ seen }) => ({ seen: [...seen, what] }));
     },
     check: () => {
-      const { lesson } = get();
-      if (!lesson) return;
+      const { lesson, task } = get();
+      if (!lesson || task.kind === 'custom') return;
       if (lesson.gap) return set({ lesson: { ...lesson, checked: true, hintLevel: 0 } });
-      completeLesson(lesson.def.id);
-      set({ send: null, lesson: { ...lesson, remarks: [] } });
+      task.onComplete(lesson.run.help ?? NO_HELP);
+      const overlay = task.kind === 'exercise' ? ({ name: 'solved' } as const) : null;
+      set({ send: null, overlay, lesson: { ...lesson, remarks: [] } });
       reassess(() => ({ finished: true }));
     },
     hint: () => {
@@ -76,11 +92,12 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
       if (!lesson) return;
       const hintLevel = (lesson.hintLevel + 1) % (HINT_LEVELS + 1);
       set({ lesson: { ...lesson, checked: false, hintLevel } });
+      if (hintLevel > 0) countHelp('hints');
     },
     restart: () => {
       const { lesson } = get();
       if (!lesson) return;
-      const network = startingNetwork(lesson.def);
+      const network = lesson.def.start();
       set({
         overlay: null,
         network,
@@ -91,7 +108,7 @@ export const lessonActions = ({ get, set, persist, completeLesson }: SceneParts)
         send: null,
         lesson: { ...lesson, remarks: [], hintLevel: 0 },
       });
-      reassess(() => ({ ...FRESH_RUN, begun: network }));
+      reassess(() => ({ ...FRESH_RUN, begun: network, typed: undefined, marked: undefined }));
     },
   };
 };

@@ -3,26 +3,30 @@ import { devicesOf } from './selectors';
 import { draftOf, formOf } from './sheet-form';
 import type { SceneState, Sheet } from './state';
 
+import type { Host } from '~/core/addressing/subnet';
 import { asTyped } from '~/core/addressing/typed-address';
-import type { Action } from '~/core/lessons/types';
+import type { Action, Answer } from '~/core/lessons/types';
 import { ADDRESS_FIELDS, findDevice } from '~/core/model';
 import type { AddressField, Addressing, PortRef, Tool } from '~/core/model';
+import type { RangeField } from '~/core/practice/range';
+import { RANGE_FIELDS, markRange, rangeTexts } from '~/core/practice/range';
 
 export type Button =
   | `tool.${Tool}`
   | `common.${'done' | 'save' | 'cancel' | 'next'}`
   | `sheet.${'discard' | 'keep'}`
-  | 'scene.turn'
+  | `answer.${Answer}`
+  | 'worksheet.open'
   | 'result.why'
-  | 'lesson.putBack';
+  | `lesson.${'putBack' | 'check'}`;
 
 /** One tap, or one field's typing. */
 export type Move =
   | { kind: 'button'; button: Button }
   | { kind: 'device'; name: string }
   | { kind: 'port' | 'unplug'; port: number }
-  | { kind: 'type'; field: AddressField; text: string }
-  | { kind: 'close' | 'cell' | 'answer' };
+  | { kind: 'type'; field: AddressField | RangeField; text: string }
+  | { kind: 'close' | 'cell' };
 
 const tap = (button: Button): Move => ({ kind: 'button', button });
 
@@ -65,11 +69,22 @@ const inSheet = (state: SceneState, sheet: Sheet, action: Action): Move[] | null
           port: device.ports.find(({ cableId }) => cableId === action.cableId)!.index,
         },
       ];
-    case 'turn':
-      return [tap('scene.turn')];
     default:
       return null;
   }
+};
+
+const inWorksheet = ({ lesson }: SceneState, host: Host): Move[] => {
+  const marks = markRange(host, lesson!.run.typed ?? {});
+  const answers = rangeTexts(host);
+  return [
+    ...RANGE_FIELDS.filter((field) => marks[field] !== 'right').map((field): Move => ({
+      kind: 'type',
+      field,
+      text: answers[field],
+    })),
+    tap('lesson.check'),
+  ];
 };
 
 /** The moves from a scene with nothing over it. */
@@ -78,6 +93,7 @@ const onTable = (state: SceneState, action: Action): Move[] => {
   const heldBy = (tool: Tool): PortRef | null => (toolOf(hand) === tool ? firstEndOf(hand) : null);
   const device = (id: string): Move => ({ kind: 'device', name: findDevice(network, id)!.name });
   const putDown = toolOf(hand) ? [tap('common.done')] : [];
+  const readOn = send ? [tap('common.next')] : [];
   const take = (tool: Tool): Move[] => {
     if (toolOf(hand) !== tool) return [tap(`tool.${tool}`)];
     return heldBy(tool) ? [...putDown, tap(`tool.${tool}`)] : [];
@@ -111,7 +127,9 @@ const onTable = (state: SceneState, action: Action): Move[] => {
       ];
     }
     case 'predict':
-      return [...(send ? [tap('common.next')] : []), { kind: 'answer' }];
+      return [...readOn, tap(`answer.${action.answer}`)];
+    case 'work':
+      return [...readOn, tap('worksheet.open'), ...inWorksheet(state, action.host)];
     case 'putBack':
       return [tap('lesson.putBack')];
     default: {
@@ -136,6 +154,8 @@ export const movesFor = (state: SceneState, action: Action): Move[] => {
     const discard = formOf(network, overlay).isChanged ? [tap('sheet.discard')] : [];
     return inside ?? [{ kind: 'close' }, ...discard, ...rest];
   }
+  if (overlay?.name === 'worksheet' && action.kind === 'work')
+    return inWorksheet(state, action.host);
   if (overlay?.name === 'ports') {
     const { name } = findDevice(network, overlay.deviceId)!;
     const isWanted = action.kind === 'cable' && rest[0].kind === 'device' && rest[0].name === name;

@@ -19,9 +19,9 @@ export type PromptCode =
   | 'takeTool'
   | 'openDevice'
   | 'mendOrSend'
-  | 'turn'
-  | 'turnNow'
   | 'predict'
+  | 'predictOnce'
+  | 'work'
   | 'putBack'
   | 'check'
   | 'finished';
@@ -35,9 +35,10 @@ export interface Prompt {
 
 const take = (tool: Tool): Prompt => ({ code: 'takeTool', tool });
 
-const gapPrompt = ({ code, action }: Gap, { selectedId }: SceneState): Prompt => {
+const gapPrompt = ({ code, action }: Gap, { task }: SceneState): Prompt => {
   // Naming the tool would give a fault away.
-  if (code === 'broken' && action.kind !== 'putBack') return { code: 'mendOrSend' };
+  if (code === 'fails' || (code === 'broken' && action.kind !== 'putBack'))
+    return { code: 'mendOrSend' };
   switch (action.kind) {
     case 'place':
       return take(action.deviceKind);
@@ -48,10 +49,10 @@ const gapPrompt = ({ code, action }: Gap, { selectedId }: SceneState): Prompt =>
       return take(action.kind);
     case 'why':
       return take('send');
-    case 'turn':
-      return { code: action.deviceId === selectedId ? 'turnNow' : 'turn' };
+    case 'work':
+      return { code: 'work' };
     case 'predict':
-      return { code: 'predict' };
+      return { code: task.kind === 'exercise' ? 'predictOnce' : 'predict' };
     case 'putBack':
       return { code: 'putBack' };
     default:

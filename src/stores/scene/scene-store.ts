@@ -15,14 +15,14 @@ import type { SessionActions } from './session-actions';
 import { sheetActions } from './sheet-actions';
 import type { SheetActions } from './sheet-actions';
 import { withCancel } from './state';
-import type { SceneParts, SceneServices, SceneState } from './state';
+import type { SceneParts, SceneState } from './state';
+import type { Task } from './task';
 import { toolActions } from './tool-actions';
 import type { ToolActions } from './tool-actions';
+import { worksheetActions } from './worksheet-actions';
+import type { WorksheetActions } from './worksheet-actions';
 
-import { findLesson } from '~/core/lessons/course';
 import { FRESH_RUN, resume } from '~/core/lessons/engine';
-import { startingNetwork } from '~/core/lessons/start';
-import type { LessonDef } from '~/core/lessons/types';
 import { TOOLS } from '~/core/model';
 import type { Project } from '~/core/model';
 
@@ -30,33 +30,22 @@ export type SceneActions = LessonActions &
   EditActions &
   SendActions &
   SheetActions &
+  WorksheetActions &
   ToolActions &
   GestureActions &
   SessionActions;
 
-/** One open project or lesson. */
+/** One open project, lesson or exercise. */
 export interface Scene {
   store: StoreApi<SceneState>;
   actions: SceneActions;
 }
 
-export const freshLessonProject = (lesson: LessonDef): Project => {
-  const now = new Date().toISOString();
-  return {
-    id: `lesson-${lesson.id}`,
-    name: lesson.id,
-    kind: 'lesson',
-    lessonId: lesson.id,
-    createdAt: now,
-    updatedAt: now,
-    ...startingNetwork(lesson),
-  };
-};
-
-export const createScene = (project: Project, services: SceneServices): Scene => {
-  const def = findLesson(project.lessonId);
+export const createScene = (project: Project, task: Task, notify: SceneParts['notify']): Scene => {
+  const { def } = task;
   const network = { devices: project.devices, cables: project.cables };
   const store = createStore<SceneState>(() => ({
+    task,
     title: project.name,
     network,
     history: [],
@@ -88,7 +77,7 @@ export const createScene = (project: Project, services: SceneServices): Scene =>
   const persist = (): void => {
     const { network, lesson, deskSize } = store.getState();
     const updatedAt = new Date().toISOString();
-    services.save({
+    task.save({
       ...project,
       ...network,
       deskSize,
@@ -98,7 +87,7 @@ export const createScene = (project: Project, services: SceneServices): Scene =>
   };
 
   const set: SceneParts['set'] = (change) => store.setState((state) => withCancel(state, change));
-  const parts = { ...services, get: store.getState, set, persist };
+  const parts = { notify, get: store.getState, set, persist };
   const lesson = lessonActions(parts);
   const edits = editActions(parts, lesson);
   const sends = sendActions(parts, lesson);
@@ -111,6 +100,7 @@ export const createScene = (project: Project, services: SceneServices): Scene =>
       ...edits,
       ...sends,
       ...sheet,
+      ...worksheetActions(parts, lesson),
       ...toolActions({ ...parts, ...edits, ...sends, ...sheet }),
       ...gestureActions(parts, edits),
       ...sessionActions(parts, store.subscribe),

@@ -2,7 +2,8 @@ import { toolOf } from './hand';
 import type { Gesture } from './hand';
 import type { SceneState } from './state';
 
-import type { Action, Answer } from '~/core/lessons/types';
+import { findLesson } from '~/core/lessons/course';
+import type { Action, Answer, RuleParams } from '~/core/lessons/types';
 import { findDevice } from '~/core/model';
 import type { Cell, Device, Network, Placement, Tool } from '~/core/model';
 import type { Fault } from '~/core/repair/diagnose';
@@ -12,8 +13,21 @@ import type { SubnetPatch } from '~/core/subnet-patches';
 const NONE: never[] = [];
 const patchesByNetwork = new WeakMap<Network, SubnetPatch[]>();
 
-export const selectPatches = ({ showSubnets, network }: SceneState): SubnetPatch[] => {
-  if (!showSubnets) return NONE;
+/** An exercise is under way, so nothing gives its answer unasked. */
+export const selectIsTested = ({ task, lesson }: SceneState): boolean =>
+  task.kind === 'exercise' && !lesson!.run.finished;
+
+/** The tint and the warnings would answer the question at hand. */
+export const selectHidesClues = (state: SceneState): boolean =>
+  selectIsTested(state) || state.lesson?.gap?.action.kind === 'predict';
+
+/** Lessons before the router's have words of their own for what would name a gateway. */
+export const selectWording = ({ task }: SceneState): string =>
+  task.kind === 'lesson' && task.def.order < findLesson('router')!.order ? 'early' : '';
+
+export const selectPatches = (state: SceneState): SubnetPatch[] => {
+  const { showSubnets, network } = state;
+  if (!showSubnets || selectHidesClues(state)) return NONE;
   if (!patchesByNetwork.has(network)) patchesByNetwork.set(network, subnetPatches(network));
   return patchesByNetwork.get(network)!;
 };
@@ -23,9 +37,12 @@ export const selectPointed = ({ guide, lesson }: SceneState): Action | null =>
   guide[0] ?? (lesson?.gap && lesson.hintLevel >= 2 ? lesson.gap.action : null);
 
 /** The advice on the card. In a lesson it shows only where it is also what the step needs next. */
-export const selectFix = ({ send, lesson }: SceneState): Fault | null => {
+export const selectFix = (state: SceneState): Fault | null => {
+  const { send, lesson } = state;
   const fault = send?.diagnosis?.faults[0];
   if (!fault || !lesson || lesson.run.finished) return fault ?? null;
+  const awaitsHint = lesson.def.steps[lesson.run.step].alone && lesson.hintLevel === 0;
+  if (awaitsHint || selectIsTested(state)) return null;
   const [offered, needed] = [fault.changes[0], lesson.gap?.action].map((action) => {
     if (action?.kind === 'address') return `${action.deviceId} ${action.port}`;
     return action && devicesOf(action, send.trace.network).slice().sort().join() + action.kind;
@@ -54,9 +71,18 @@ export const selectCanUnplug = ({ tools }: SceneState): boolean =>
 export const selectUsableTools = ({ tools, tracking, history }: SceneState): readonly Tool[] =>
   tracking === 'tracking' ? tools.filter((tool) => tool !== 'undo' || history.length > 0) : NONE;
 
-/** The step is a guess, which waits until the last result has been read and closed. */
-export const selectGuessWaits = ({ lesson, send }: SceneState): boolean =>
-  lesson?.gap?.action.kind === 'predict' && send !== null;
+/** The step is a question, which waits until the last result has been read and closed. */
+export const selectQuestionWaits = ({ lesson, send }: SceneState): boolean =>
+  send !== null && ['predict', 'work'].includes(lesson?.gap?.action.kind ?? '');
+
+/** The range that is to be worked out. */
+export const selectWorksheet = ({ lesson }: SceneState): RuleParams['worked'] | null => {
+  const step = lesson?.gap?.action.kind === 'work' && lesson.def.steps[lesson.run.step];
+  return step && step.check === 'worked' ? step.params : null;
+};
+
+/** Sending every pair at once would answer a prediction. */
+export const selectCanTestAll = ({ tools }: SceneState): boolean => tools.includes('send');
 
 /** The options of the prediction that the lesson is waiting for. */
 export const selectAnswers = ({ lesson, tracking, send }: SceneState): Answer[] | null => {

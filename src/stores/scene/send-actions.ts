@@ -94,6 +94,7 @@ export const sendActions = ({ get, set }: SceneParts, lesson: LessonActions): Se
       const { send } = get();
       if (!send?.landed) return;
       showDecision(send.result.ok ? 0 : listDecisions(send.trace).length - 1);
+      lesson.countHelp('whys');
       lesson.notice('why');
     },
     closeWhy: () => {

@@ -31,7 +31,7 @@ export interface SheetActions {
 }
 
 /** Gaps whose step has itself named the port, so that opening on it gives nothing away. */
-const NAMES_PORT = ['notSet', 'slip', 'routerUnset'];
+const NAMES_PORT = ['notSet', 'slip', 'portUnset'];
 
 export const sheetActions = (
   { get, set }: SceneParts,

@@ -1,12 +1,13 @@
 import type { StoreApi } from 'zustand/vanilla';
 
 import type { Gesture, Hand } from './hand';
+import type { Task } from './task';
 import type { ToastState } from '../toast-store';
 
 import type { TypedAddressing } from '~/core/addressing/typed-address';
 import type { Standing } from '~/core/lessons/engine';
-import type { LessonDef } from '~/core/lessons/types';
-import type { Network, Project, SimResult, Tool } from '~/core/model';
+import type { Script } from '~/core/lessons/types';
+import type { Network, SimResult, Tool } from '~/core/model';
 import type { Change } from '~/core/repair/change';
 import type { Diagnosis } from '~/core/repair/diagnose';
 import type { Playback } from '~/core/simulation/timeline';
@@ -24,9 +25,10 @@ export interface Sheet {
   discarding: boolean;
 }
 
+export type PlainOverlay = 'menu' | 'restart' | 'report' | 'worksheet' | 'solved';
+
 /** What lies over the scene. */
-export type Overlay =
-  Sheet | { name: 'ports'; deviceId: string } | { name: 'menu' | 'restart' | 'report' };
+export type Overlay = Sheet | { name: 'ports'; deviceId: string } | { name: PlainOverlay };
 
 export interface Send {
   trace: Trace;
@@ -39,8 +41,9 @@ export interface Send {
   whyAt: number | null;
 }
 
+/** How a lesson or an exercise stands. */
 export interface LessonProgress extends Standing {
-  def: LessonDef;
+  def: Script;
   /** 0 for none, then the nudge, the place and the value. */
   hintLevel: number;
   /** Check was pressed on an unmet step. */
@@ -48,6 +51,7 @@ export interface LessonProgress extends Standing {
 }
 
 export interface SceneState {
+  task: Task;
   title: string;
   network: Network;
   /** Earlier networks, oldest first. */
@@ -68,14 +72,9 @@ export interface SceneState {
   deskOffered: boolean;
 }
 
-export interface SceneServices {
-  save: (project: Project) => void;
-  notify: ToastState['show'];
-  completeLesson: (id: string) => void;
-}
-
 /** What each group of actions works with. */
-export interface SceneParts extends SceneServices {
+export interface SceneParts {
+  notify: ToastState['show'];
   get: StoreApi<SceneState>['getState'];
   set: (change: Partial<SceneState>) => void;
   /** Hands the project as it now stands to autosave. */

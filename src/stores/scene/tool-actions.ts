@@ -1,6 +1,7 @@
 import { IDLE, handWith, toolOf } from './hand';
 import type { Hand } from './hand';
 import { devicesOf, selectFix } from './selectors';
+import type { PlainOverlay } from './state';
 import { plugIn, tapWith } from './tools';
 import type { ToolParts } from './tools';
 
@@ -13,7 +14,7 @@ export interface ToolActions {
   putToolDown: () => void;
   tap: (hit: { cell?: Cell | null; deviceId?: string | null; cableId?: string | null }) => void;
   choosePort: (port: number) => void;
-  open: (name: 'menu' | 'restart' | 'report') => void;
+  open: (name: PlainOverlay) => void;
   closeOverlay: () => void;
   /** Takes the learner to the field or the tool that begins the card's advice. */
   goToFix: () => void;

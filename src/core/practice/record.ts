@@ -1,0 +1,57 @@
+import { LEVELS, readCode } from './code';
+import type { Level, Topic } from './code';
+import type { Help } from '../model';
+
+/** The lesson after which each topic opens. */
+export const OPENS_AFTER: Record<Topic, string> = {
+  range: 'mask',
+  predict: 'wayBack',
+  repair: 'repairShop',
+  design: 'ownNetwork',
+};
+
+/** This many solved unaided in a row bring the offer of the next level. */
+export const STREAK = 3;
+
+export const NO_HELP: Help = { hints: 0, whys: 0, slips: 0 };
+
+export const isUnaided = (help: Help): boolean => Object.values(help).every((used) => used === 0);
+
+/** What a learner has done with one exercise. */
+export interface Attempt {
+  code: string;
+  /** It is unfinished, and its scene is stored. */
+  open: boolean;
+  solved: boolean;
+  /** Kept when the scene is dropped, so that starting again does not clear it. */
+  help: Help;
+}
+
+/** The first solving stands, and solved attempts stay in the order of solving. */
+export const withAttempt = (attempts: readonly Attempt[], next: Attempt): Attempt[] => {
+  const old = attempts.find(({ code }) => code === next.code);
+  return old?.solved
+    ? attempts.map((each) => (each === old ? { ...old, open: next.open } : each))
+    : [...attempts.filter((each) => each !== old), next];
+};
+
+export interface TopicRecord {
+  unaided: number;
+  /** The highest level that a streak at the level below has earned. */
+  offered: Level;
+}
+
+export const recordOf = (attempts: readonly Attempt[], topic: Topic): TopicRecord => {
+  const record: TopicRecord = { unaided: 0, offered: 1 };
+  const streaks = { 1: 0, 2: 0, 3: 0 };
+  for (const { code, solved, help } of attempts) {
+    const reading = solved && readCode(code);
+    if (!reading || !reading.ok || reading.topic !== topic) continue;
+    const { level } = reading;
+    streaks[level] = isUnaided(help) ? streaks[level] + 1 : 0;
+    if (isUnaided(help)) record.unaided++;
+    if (streaks[level] >= STREAK && level >= record.offered)
+      record.offered = LEVELS.at(level) ?? level;
+  }
+  return record;
+};

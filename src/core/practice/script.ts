@@ -1,0 +1,86 @@
+import type { Exercise } from './exercise';
+import { formatSubnet, hostOf } from '../addressing/subnet';
+import { ALL_OUTCOMES, defineSteps, guessed, sent } from '../lessons/define';
+import type { StepsDraft } from '../lessons/define';
+import { roleOf } from '../lessons/roles';
+import type { Rule, Script } from '../lessons/types';
+import { findDevice } from '../model';
+import type { Message, Network } from '../model';
+
+const ROOM = { width: 6, depth: 4 };
+const SMALL_ROOM = { width: 4, depth: 3 };
+
+const UNTOUCHED: Rule = { check: 'untouched', params: {} };
+
+interface Outline extends StepsDraft {
+  /** The devices that its texts name. */
+  cast?: Record<string, string>;
+  values?: Message['values'];
+  right?: Network;
+}
+
+const outlineOf = (exercise: Exercise): Outline => {
+  switch (exercise.topic) {
+    case 'range': {
+      const { asked, start } = exercise;
+      const host = hostOf(asked)!;
+      return {
+        given: [UNTOUCHED],
+        steps: [{ key: 'ask', goal: [{ check: 'worked', params: { host } }], alone: true }],
+        cast: { name: start.devices[0].id },
+        values: { ...asked, prefix: host.prefix },
+      };
+    }
+    case 'predict': {
+      const { start, send } = exercise;
+      const goal = [sent(roleOf(start, send.from), roleOf(start, send.to))];
+      const [guess, watch] = guessed(
+        'ask',
+        'outcome',
+        { key: 'watch', goal, tools: ['send'] },
+        ALL_OUTCOMES
+      );
+      return { given: [UNTOUCHED], steps: [{ ...guess, alone: true }, watch], cast: { ...send } };
+    }
+    case 'repair': {
+      const goal: Rule[] = [{ check: 'allReach', params: {} }];
+      return {
+        steps: [{ key: 'ask', goal, tools: ['cable', 'send'], alone: true }],
+        cast: { ...exercise.complaint },
+        right: exercise.solution,
+      };
+    }
+    case 'design': {
+      const { brief } = exercise;
+      const goal: Rule[] = [{ check: 'planned', params: brief }];
+      return {
+        steps: [{ key: 'ask', goal, tools: ['send'], alone: true }],
+        cast: { router: brief.routerId },
+        values: { block: formatSubnet(brief.block) },
+      };
+    }
+  }
+};
+
+/** An exercise as the lesson engine plays it. */
+export const scriptOf = (exercise: Exercise): Script => {
+  const { topic, start } = exercise;
+  const { cast = {}, values, right, ...steps } = outlineOf(exercise);
+  return {
+    room: topic === 'range' ? SMALL_ROOM : ROOM,
+    start: () => start,
+    fixtures: start.devices.map(({ id }) => id),
+    rightPorts: (right?.devices ?? []).flatMap(({ id: deviceId, ports }) =>
+      ports.flatMap(({ index: port, ip, mask, gateway }) =>
+        ip ? { deviceId, port, ip, mask, gateway } : []
+      )
+    ),
+    values: (network) => ({
+      ...values,
+      ...Object.fromEntries(
+        Object.entries(cast).map(([part, id]) => [part, findDevice(network, id)!.name])
+      ),
+    }),
+    ...defineSteps(`practice.${topic}`, { ...steps, leavesGaps: true }),
+  };
+};

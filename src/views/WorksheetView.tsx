@@ -1,0 +1,110 @@
+import { useState } from 'react';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Keyboard, ScrollView, StyleSheet, View } from 'react-native';
+
+import { AppText } from '~/atoms/AppText';
+import { IconLine } from '~/atoms/IconLine';
+import { OutlineButton } from '~/atoms/OutlineButton';
+import { BottomSheet } from '~/components/BottomSheet';
+import { Field } from '~/components/Field';
+import { RangeMethod } from '~/components/RangeMethod';
+import { StepNote } from '~/components/StepNote';
+import { SubnetRuler } from '~/components/SubnetRuler';
+import { useScene, useSceneState } from '~/contexts/SceneContext';
+import { formatIpv4 } from '~/core/addressing/ipv4';
+import type { Host } from '~/core/addressing/subnet';
+import type { RuleParams } from '~/core/lessons/types';
+import { RANGE_FIELDS, markRange } from '~/core/practice/range';
+import { useFieldScroller } from '~/hooks/useFieldScroller';
+import { useLessonWords } from '~/hooks/useLessonWords';
+import { palette } from '~/utils/palette';
+import { space } from '~/utils/theme';
+
+const shown = ({ ip, prefix }: Host): string => `${formatIpv4(ip)}/${prefix}`;
+
+/** A subnet's range to work out. Each answer is marked by itself. */
+export const WorksheetView = ({ host, example }: RuleParams['worked']): ReactElement => {
+  const { t } = useTranslation();
+  const { actions } = useScene();
+  const { run, hintLevel } = useSceneState((state) => state.lesson!);
+  const words = useLessonWords()!;
+  const { scrollProps, sectionProps, focusAt } = useFieldScroller();
+  const [checks, setChecks] = useState(0);
+  const { typed = {}, marked } = run;
+  const marks = markRange(host, marked ?? {});
+  const firstMiss = marked && RANGE_FIELDS.find((field) => marks[field] !== 'right');
+  const firstWrong = RANGE_FIELDS.find((field) => marks[field] === 'wrong');
+  const ruler = <SubnetRuler bits own={host} ownName={formatIpv4(host.ip)} />;
+
+  const handleCheck = (): void => {
+    Keyboard.dismiss();
+    actions.markAnswers();
+    setChecks(checks + 1);
+  };
+
+  return (
+    <BottomSheet
+      title={shown(host)}
+      action={<OutlineButton slim tone="main" title={t('lesson.check')} onPress={handleCheck} />}
+      onClose={actions.closeOverlay}>
+      <ScrollView
+        {...scrollProps}
+        keyboardShouldPersistTaps="handled"
+        contentContainerStyle={styles.container}>
+        <StepNote words={{ ...words, missing: null }} onHint={actions.hint} />
+        {example && (
+          <>
+            <AppText variant="compactStrong" role="heading">
+              {t('worksheet.example', { address: shown(example) })}
+            </AppText>
+            <SubnetRuler own={example} ownName={formatIpv4(example.ip)} />
+            <RangeMethod host={example} />
+            <AppText variant="strong" role="heading">
+              {t('worksheet.yourTurn', { address: shown(host) })}
+            </AppText>
+          </>
+        )}
+        {hintLevel >= 2 && !firstWrong && ruler}
+        {RANGE_FIELDS.map((field) => {
+          const text = typed[field] ?? '';
+          const mark = marked && text === (marked[field] ?? '') ? marks[field] : null;
+          const errors = {
+            right: undefined,
+            empty: t('worksheet.empty'),
+            wrong: t(`worksheet.${field}`),
+          };
+          return (
+            <View key={field} {...sectionProps(field)}>
+              <Field
+                label={t(`field.${field}`)}
+                inputMode="decimal"
+                value={text}
+                error={mark ? errors[mark] : undefined}
+                unfinished={mark === 'empty'}
+                onChangeText={(next) => actions.typeAnswer(field, next)}
+                onFocus={() => focusAt(field, 0)}>
+                {mark === 'right' && (
+                  <IconLine
+                    icon="check-circle"
+                    color={palette.successDeep}
+                    text={t('worksheet.right')}
+                  />
+                )}
+                {field === firstWrong && ruler}
+                {field === firstMiss && checks > 0 && (
+                  // A new one at each Check, whose layout brings the field into view.
+                  <View key={checks} onLayout={() => focusAt(field, 0)} />
+                )}
+              </Field>
+            </View>
+          );
+        })}
+      </ScrollView>
+    </BottomSheet>
+  );
+};
+
+const styles = StyleSheet.create({
+  container: { gap: space.s, paddingHorizontal: space.l, paddingBottom: space.l },
+});
