@@ -15,7 +15,7 @@ import type { Level } from './code';
 import { ONE_SEGMENT, TWO_WINGS, cableFloor } from './floors';
 import { drawMistakes, withMistakes } from './mistakes';
 import type { MistakeKind } from './mistakes';
-import { drawUntil } from './random';
+import { GOLDEN_STEP, drawUntil } from './random';
 import type { Random } from './random';
 import type { Leg, Network } from '../model';
 import { simulate } from '../simulation/simulate';
@@ -87,13 +87,18 @@ const DRAFTERS: Record<Level, (random: Random) => Drafter> = {
   },
 };
 
-/** The direction that is to fail: 45% arrive, and the rest are lost each way alike. */
-const drawOutcome = (random: Random): Leg | null =>
-  random.between(1, 100) <= 45 ? null : random.pick(['request', 'reply'] as const);
+/**
+ * The direction that is to fail: 45% arrive, and the rest are lost each way alike. Stepping by the
+ * golden ratio keeps those shares even in a short run of seeds.
+ */
+const outcomeOf = (seed: number): Leg | null => {
+  const share = (Math.imul(seed, GOLDEN_STEP) >>> 0) / 2 ** 32;
+  return share < 0.45 ? null : share < 0.725 ? 'request' : 'reply';
+};
 
-/** The outcome is drawn first, and then networks until the simulator gives it. */
-export const drawPredict = (random: Random, level: Level): PredictTask => {
-  const outcome = drawOutcome(random);
+/** The outcome comes first, and networks are drawn until the simulator gives it. */
+export const drawPredict = (random: Random, level: Level, seed: number): PredictTask => {
+  const outcome = outcomeOf(seed);
   const draft = DRAFTERS[level](random);
   return drawUntil(() => {
     const task = draft();

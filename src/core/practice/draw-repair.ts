@@ -22,11 +22,12 @@ const VALUES: MistakeKind[] = [
   'gatewayWrong',
   'swapped',
   'duplicate',
+  'otherSide',
   'thirdOctet',
   'portMistyped',
   'portUnset',
 ];
-const CABLES: MistakeKind[] = ['cableMissing', 'uplinkMissing', 'sparePort', 'wrongSwitch'];
+const CABLES: MistakeKind[] = ['cableMissing', 'uplinkMissing', 'sparePort'];
 const MASKS: MistakeKind[] = ['maskWide', 'portNarrow'];
 
 /** No side has two wrong values, so two of its three ports always show what was meant. */

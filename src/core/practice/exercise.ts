@@ -24,7 +24,7 @@ export const makeExercise = (text: string): Exercise | null => {
   const reading = readCode(text);
   if (!reading.ok) return null;
   const { code, topic, level, seed } = reading;
-  const task = DRAW[topic](createRandom(kindOf(topic, level) * SEEDS + seed), level);
+  const task = DRAW[topic](createRandom(kindOf(topic, level) * SEEDS + seed), level, seed);
   return {
     topic,
     level,

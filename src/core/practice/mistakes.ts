@@ -1,4 +1,4 @@
-import { addressing, withPort } from './addresses';
+import { addressing, anyHost, withPort } from './addresses';
 import type { Side } from './addresses';
 import { ROUTER } from './floors';
 import type { Random } from './random';
@@ -27,8 +27,11 @@ interface Site {
 /** Gives `null` where these addresses do not allow it. */
 type Maker = (site: Site) => Mistake | null;
 
-/** A port that no floor uses, on any switch. */
-const FREE_SOCKET = 4;
+interface Retyped {
+  ip?: number;
+  prefix?: number;
+  gateway?: number | null;
+}
 
 /** Only values that the address sheet accepts are ever set. */
 const retyped = (
@@ -43,12 +46,6 @@ const retyped = (
     commit: (network) => withPort(network, computer.id, 0, addressing(host, gateway)),
   };
 };
-
-interface Retyped {
-  ip?: number;
-  prefix?: number;
-  gateway?: number | null;
-}
 
 const onRouter = ({ port }: Side, value: Addressing): Mistake => ({
   involves: [ROUTER],
@@ -85,7 +82,6 @@ const recabled = (involves: string[], ...moves: [from: PortRef, to?: PortRef][])
 
 const uplink = ({ relay }: Side): PortRef => ({ deviceId: relay!.id, port: relay!.uplink });
 const routerPort = (port: number): PortRef => ({ deviceId: ROUTER, port });
-const plugOf = ({ computer }: Site): PortRef => ({ deviceId: computer.id, port: 0 });
 
 const MAKERS = {
   gatewayMissing: (site) => retyped(site, { gateway: null }),
@@ -95,6 +91,12 @@ const MAKERS = {
   },
   swapped: (site) => retyped(site, { ip: site.side.gateway, gateway: site.computer.ip }),
   duplicate: (site) => retyped(site, { ip: site.mate.ip }, [site.mate.id]),
+  otherSide: (site) => {
+    const { subnet, gateway, ips } = site.other;
+    const ip = anyHost(site.random, subnet);
+    if (ip === gateway || ips.includes(ip)) return null;
+    return retyped(site, { ip, prefix: subnet.prefix, gateway }, [site.mate.id, ROUTER]);
+  },
   thirdOctet: (site) => {
     const by = site.random.pick([-10, -1, 1, 10]) * 256;
     return moved(site, (ip) => ip + by);
@@ -113,14 +115,9 @@ const MAKERS = {
     return ip === null ? null : onRouter(site.side, addressing({ ...site.side.subnet, ip }));
   },
   portUnset: ({ side }) => onRouter(side, { ip: null, mask: null, gateway: null }),
-  cableMissing: (site) => recabled([site.computer.id], [plugOf(site)]),
+  cableMissing: ({ computer: { id } }) => recabled([id], [{ deviceId: id, port: 0 }]),
   uplinkMissing: ({ side }) => recabled([ROUTER], [uplink(side)]),
   sparePort: ({ side }) => recabled([ROUTER], [uplink(side), routerPort(side.port + 1)]),
-  wrongSwitch: (site) =>
-    recabled(
-      [site.computer.id, site.mate.id],
-      [plugOf(site), { deviceId: site.other.relay!.id, port: FREE_SOCKET }]
-    ),
   crossed: ({ side, other }) =>
     recabled(
       [ROUTER],

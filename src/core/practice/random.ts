@@ -7,6 +7,9 @@ export interface Random {
   shuffle: <T>(items: readonly T[]) => T[];
 }
 
+/** 2³² divided by the golden ratio. */
+export const GOLDEN_STEP = 0x9e3779b9;
+
 /** A bijection on 32 bits in which each bit of the input reaches every bit of the output. */
 const scramble = (value: number): number => {
   const once = Math.imul(value ^ (value >>> 16), 0x85ebca6b);
@@ -18,7 +21,7 @@ const scramble = (value: number): number => {
 export const createRandom = (seed: number): Random => {
   let counter = scramble(seed);
   const between: Random['between'] = (low, high) => {
-    counter = (counter + 0x9e3779b9) >>> 0;
+    counter = (counter + GOLDEN_STEP) >>> 0;
     return low + (scramble(counter) % (high - low + 1));
   };
   return {
