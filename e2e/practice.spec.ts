@@ -16,7 +16,8 @@ test('a code from the board is solved unaided on a fresh install, and the count 
   learner,
 }) => {
   await launch(page);
-  for (const button of ['Next', 'Next', learner.words.onboarding.start]) await learner.press(button);
+  for (const button of ['Next', 'Next', learner.words.onboarding.start])
+    await learner.press(button);
   await learner.enterCode('k1k 8h9d');
   await learner.sees(learner.words.code.mistyped);
   await page.getByRole('textbox').fill(' klk 8h9c');
@@ -33,7 +34,9 @@ test('a code from the board is solved unaided on a fresh install, and the count 
   await expect(learner.fields.first).toHaveValue(RANGE.first);
   await learner.fill(RANGE);
   await learner.press('Check');
-  await expect(page.getByTestId('solved')).toContainText(`Solved unaided${RANGE_CODE}Find the range · Level 2`);
+  await expect(page.getByTestId('solved')).toContainText(
+    `Solved unaided${RANGE_CODE}Find the range · Level 2`
+  );
 
   await page.reload();
   await expect(page.getByTestId('topic-range')).toContainText('Solved unaided: 1');

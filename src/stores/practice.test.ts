@@ -74,7 +74,7 @@ test('help survives Restart, a relaunch, the bin and a second solving', async ()
 
   app = await relaunch(app);
   app.progress.getState().noteAttempt({ ...app.attempts()[0], open: false });
-  for (const _ of ['solved', 'again']) {
+  for (let round = 0; round < 2; round++) {
     learner = await enter((app = await relaunch(app)), RANGE);
     answerRange(learner);
     expect(learner.state.overlay).toEqual({ name: 'solved' });
@@ -132,8 +132,11 @@ test('a repair has no Fix and no tint, and Check names only a pair and a reason'
   );
 });
 
-test.each([[{ lessonId: 'nothing' }], [{ code: 'K7M-42QA' }]])('%j opens nothing', async (target) => {
-  const app = await launch();
-  expect(await app.openScene(target)).toBeNull();
-  expect(app.toast.getState().message.code).toBe('openFailed');
-});
+test.each([[{ lessonId: 'nothing' }], [{ code: 'K7M-42QA' }]])(
+  '%j opens nothing',
+  async (target) => {
+    const app = await launch();
+    expect(await app.openScene(target)).toBeNull();
+    expect(app.toast.getState().message.code).toBe('openFailed');
+  }
+);

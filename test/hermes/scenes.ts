@@ -45,7 +45,11 @@ for (const [where, makeSession] of Object.entries(SESSIONS)) {
 
   for (const topic of TOPICS) {
     scenario(`a ${topic} exercise is solved by its hints ${where}`, async () => {
-      const learner = await enter(await launch(), { code: exerciseCode(topic, 3, 77) }, makeSession);
+      const learner = await enter(
+        await launch(),
+        { code: exerciseCode(topic, 3, 77) },
+        makeSession
+      );
       learner.playTo();
       learner.actions.check();
       assertDrawn(learner);
@@ -58,8 +62,8 @@ for (const [where, makeSession] of Object.entries(SESSIONS)) {
     const first = await enter(await launch(), target, makeSession);
     first.actions.typeAnswer('hosts', '126');
     const { actions, app } = await restart(first, target);
-    Object.entries({ network: 128, first: 129, last: 254, broadcast: 255 }).forEach(([field, octet]) =>
-      actions.typeAnswer(field, `172.30.172.${octet}`)
+    Object.entries({ network: 128, first: 129, last: 254, broadcast: 255 }).forEach(
+      ([field, octet]) => actions.typeAnswer(field, `172.30.172.${octet}`)
     );
     actions.markAnswers();
     await app.flush();
