@@ -63,9 +63,13 @@ const styles = StyleSheet.create({
   leader: {
     position: 'absolute',
     left: -LEADER_LENGTH / 2,
-    top: -1,
+    top: -2,
     width: LEADER_LENGTH,
-    height: 2,
-    backgroundColor: palette.teal,
+    height: 4,
+    // Dark between light edges, so that it shows on the table and on any camera image.
+    backgroundColor: palette.ink,
+    borderColor: palette.paper,
+    borderTopWidth: 1,
+    borderBottomWidth: 1,
   },
 });

@@ -11,13 +11,13 @@ import type { LabelSpec, Size } from '~/scene/labels/label';
 const UNSET = '—';
 const WIDEST = 220;
 /** Round the text, with the border. */
-const PADDING = { x: 4, y: 2 };
+const PADDING = { x: 3, y: 2 };
 
 export const LINE_STYLES = {
-  name: { fontSize: 11.5, lineHeight: 14, strong: true },
-  address: { fontSize: 10.5, lineHeight: 13, strong: false },
-  detail: { fontSize: 10.5, lineHeight: 13, strong: false },
-  flag: { fontSize: 10.5, lineHeight: 13, strong: true },
+  name: { fontSize: 11, lineHeight: 13, strong: true },
+  address: { fontSize: 10, lineHeight: 12, strong: false },
+  detail: { fontSize: 10, lineHeight: 12, strong: false },
+  flag: { fontSize: 10, lineHeight: 12, strong: true },
 } as const;
 
 export type Line = readonly [style: keyof typeof LINE_STYLES, text: string];
@@ -42,9 +42,12 @@ export interface Emphasis {
 
 /** Poppins' widths in ems, rounded up. Any other letter is taken to be as wide as a Chinese one. */
 const EMS: readonly (readonly [RegExp, number])[] = [
-  [/[ .,:·'ijlI]/, 0.26],
-  [/[1frt]/, 0.36],
-  [/[/-]/, 0.52],
+  [/[.,:]/, 0.215],
+  [/[ ·'ijlI]/, 0.27],
+  [/1/, 0.325],
+  [/[frt]/, 0.37],
+  [/\//, 0.48],
+  [/[-237]/, 0.58],
   [/[0-9ceksvxyzEFJLPSTZ]/, 0.62],
   [/[mwMW@%]/, 1.02],
   [/[CGOQ]/, 0.78],

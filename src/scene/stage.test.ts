@@ -39,6 +39,8 @@ const record = (gl, action) => {
 };
 const named = (calls, pattern) => calls.filter(({ name }) => pattern.test(name));
 
+// Labels are planned in slices of time, and these tests count frames.
+beforeEach(() => jest.spyOn(performance, 'now').mockReturnValue(0));
 afterEach(() => jest.restoreAllMocks());
 
 test('a frame with everything showing takes the same few draw calls at 5 and 200 devices', () => {

@@ -40,3 +40,33 @@ export const labelFaults = (labels, { width, height, top, bottom }) =>
       ...labels.filter((b) => b.middle && holds(b.middle)).map((b) => `${a.name} hides ${b.name}`),
     ];
   });
+
+/** How plain it is whose label is whose. Each label has a box, its line's `tip` and a `middle`. */
+export const labelClarity = (labels) => {
+  const footOf = ({ left, top, right, bottom }, { x, y }) => ({
+    x: Math.min(Math.max(x, left), right),
+    y: Math.min(Math.max(y, top), bottom),
+  });
+  const away = (box, to) => Math.hypot(footOf(box, to).x - to.x, footOf(box, to).y - to.y);
+  const side = (p, q, r) => Math.sign((q.x - p.x) * (r.y - p.y) - (q.y - p.y) * (r.x - p.x));
+  const parts = (a, b) =>
+    side(a.tip, footOf(a, a.tip), b.tip) * side(a.tip, footOf(a, a.tip), footOf(b, b.tip)) < 0;
+  const runsUnder = (a, b) =>
+    Array.from({ length: 50 }, (_, step) => step / 50).some((share) => {
+      const foot = footOf(a, a.tip);
+      const [x, y] = ['x', 'y'].map((axis) => a.tip[axis] + (foot[axis] - a.tip[axis]) * share);
+      return x > b.left && x < b.right && y > b.top && y < b.bottom;
+    });
+  const devices = labels.filter(({ middle }) => middle);
+  const lines = labels.map((label) => away(label, label.tip));
+  return {
+    meanLine: lines.reduce((sum, line) => sum + line, 0) / lines.length,
+    longestLine: Math.max(...lines),
+    crossings: labels.filter((a) =>
+      labels.some((b) => a !== b && (runsUnder(a, b) || (parts(a, b) && parts(b, a))))
+    ).length,
+    /** Labels that are clearly nearer to another device than to their own. */
+    strays: devices.filter((a) => devices.some((b) => away(a, b.middle) < away(a, a.middle) - 4))
+      .length,
+  };
+};

@@ -1,9 +1,9 @@
 import { shallow } from 'zustand/vanilla/shallow';
 
-import { createLabel, FORM, hasText, meet } from './label';
-import type { Box, Label, LabelFrame, LabelSpec, Place } from './label';
-import { arrange, sit, solve, thinOut } from './seating';
-import type { Room } from './seating';
+import { apart, boxAt, createLabel, FORM, hasText, meet } from './label';
+import type { Label, LabelFrame, LabelSpec, Place } from './label';
+import { clashes, planSeats, sit } from './seating';
+import type { Work } from './seating';
 import { sight, subjectOf } from './sighting';
 import type { Subject } from './sighting';
 import type { CableRuns } from '../cables/lay-cables';
@@ -26,164 +26,115 @@ export interface LabelLayout {
   deviceAt: (point: ScreenPoint, reach: number) => string | null;
 }
 
-/** Tried in turn: each needs its labels to take at most a share of the free area, and all to fit. */
-const PLANS = [
-  { form: FORM.full, ports: true, share: 0.27 },
-  { form: FORM.compact, ports: true, share: 0.28 },
-  { form: FORM.compact, ports: false, share: Infinity },
-];
-const LAST_PLAN = PLANS.length - 1;
-/** A roomier plan than the present one must fit in this much of its share. */
-const SPARE = 0.92;
 /** The nearest are followed from frame to frame: a device for so much free area, and some others. */
 const FOLLOWED = { area: 6500, devices: 20, port: 12, caption: 8 };
 /** One that is followed counts as this much nearer, so that two cannot keep changing places. */
 const LOYALTY = 0.8;
-/** Everything is planned anew once the view has moved this far, and after so many frames. */
-const REPLAN = { moving: { points: 40, frames: 45 }, atRest: { points: 1, frames: 4 } };
-/** With more cable than this, in cells, labels cannot keep off it anyway. */
-const MOST_CABLE_CELLS = 100;
-const CROWD = 40;
-/** Labels that take less than this share of the free area ought to fit, and get more tries. */
-const RETRY = { share: 0.4, times: 6 };
+/** A plan takes this many milliseconds of a frame, for as many frames as it needs. */
+const SLICE_MS = 6;
+/** The view is calm after so many frames in which it has stayed within so many points. */
+const CALM = { frames: 10, points: 5 };
+/** Seats are planned anew once the view has moved so many points, or fewer if labels clash. */
+const DRIFT = { clear: 30, clashing: 0.5 };
+/** A moving view gets a rough plan, every so many frames. */
+const ROUGH = { effort: 0.1, frames: 45 };
 const GLIDE = 0.6;
 const DOT = { radius: 12, opacity: 0.2 };
 const MARK_SIZE = 12;
 
-const boxAt = (half: number): Box => ({ x: 0, y: 0, halfX: half, halfY: half });
+type Tips = Map<Label, ScreenPoint>;
 
-/** Seats labels as a map does: each keeps its seat round its device for as long as that is free. */
-export const createLabelLayout = (projector: Projector): LabelLayout => {
-  const room: Room = {
-    viewport: projector.viewport,
-    labels: [],
-    cores: [],
-    cables: [],
-    isCrowd: false,
-  };
-  const dotBox = boxAt(DOT.radius);
+/** Seats labels as a map does: each keeps its seat round its device until a plan finds a better. */
+export const createLabelLayout = (
+  projector: Projector,
+  now = (): number => performance.now()
+): LabelLayout => {
+  const dotBox = boxAt({ x: 0, y: 0 }, DOT.radius);
   let subjects = new Map<Label, Subject | null>();
-  let cableCells: { x: number; z: number }[] = [];
   let followed: Label[] = [];
   let marks: Point[] = [];
   let frame: LabelFrame = { forms: {}, places: {} };
   let shown: readonly LabelSpec[] = [];
-  let deviceCount = 0;
-  let plan = 0;
-  let isStale = false;
-  let hasNewLabels = false;
-  let isGliding = false;
-  /** The view at the last plan and in the last frame, and the frames since each changed. */
-  const seen = { planned: [] as number[], last: [] as number[], age: 0, rest: 0, drift: 0 };
+  let { viewport } = projector;
+  let work: Work | null = null;
+  let [isStale, isRough, isDue, isGliding] = [false, false, false, false];
+  /** The tips at the last plan and where the view last moved, and the frames since each. */
+  const seen = { tips: new Map() as Tips, age: 0, rests: new Map() as Tips, calm: 0 };
 
-  const look = (label: Label): void => sight(label, subjects.get(label) ?? null, projector);
+  const look = (label: Label): Label =>
+    Object.assign(label, sight(label, subjects.get(label) ?? null, projector));
+  const isDevice = ({ spec }: Label): boolean => spec.kind === 'device';
+  const rank = ({ inView, spec, depth, seat }: Label): number =>
+    inView ? (spec.pinned ? 0 : depth * (seat ? LOYALTY : 1)) : 1e9;
 
-  const formIn = ({ spec }: Label, { form, ports }: (typeof PLANS)[number]): number => {
-    if (spec.kind === 'port') return ports || spec.pinned ? FORM.full : FORM.mark;
-    return spec.pinned || spec.kind === 'caption' ? FORM.full : form;
-  };
-
-  const follow = (freeArea: number): void => {
-    const all = [...subjects.keys()];
-    const old = new Set(followed);
-    all.forEach(look);
-    const rank = (label: Label): number =>
-      label.inView ? (label.spec.pinned ? 0 : label.depth * (old.has(label) ? LOYALTY : 1)) : 1e9;
-    const nearest = (kind: LabelSpec['kind'], most: number, among = all): Label[] =>
-      among
-        .filter(({ spec }) => spec.kind === kind)
-        .map((label) => ({ label, rank: rank(label) }))
-        .sort((a, b) => a.rank - b.rank)
-        .slice(0, most)
-        .map(({ label }) => label);
-    const devices = nearest('device', Math.max(FOLLOWED.devices, freeArea / FOLLOWED.area));
-    const ids = new Set(devices.map(({ spec }) => spec.deviceId));
-    const theirs = all.filter(({ spec }) => ids.has(spec.deviceId));
-    followed = [
-      ...devices,
-      ...nearest('port', FOLLOWED.port, theirs),
-      ...nearest('caption', FOLLOWED.caption),
-    ];
-  };
-
-  const survey = (among: Label[]): void => {
-    room.labels = followed.filter(({ inView }) => inView);
-    room.cores = among
-      .filter((label) => label.inView && (label.spec.kind === 'device' || hasText(label)))
-      .map(({ core }) => core);
-  };
-
-  const replan = (thorough: boolean): void => {
-    const { width, height, top, bottom } = room.viewport;
-    const freeArea = width * Math.max(1, height - top - bottom);
-    follow(freeArea);
-    room.cables = cableCells.flatMap(({ x, z }) => {
-      const box = boxAt(6);
-      return project(projector, x + 0.5, 0, z + 0.5, box) ? box : [];
-    });
-    const all = [...subjects.keys()];
-    const seats = followed.map(({ seat }) => seat);
-    const before = isStale ? 0 : plan;
-    for (const label of all) label.form = FORM.mark;
-    for (plan = 0; ; plan++) {
-      let area = 0;
-      followed.forEach((label, index) => {
-        label.form = formIn(label, PLANS[plan]);
-        label.seat = seats[index];
-        if (!label.inView || !hasText(label)) return;
-        if (label.seat) sit(label, label.seat, room.viewport);
-        area += label.spec.faces[label.form].width * label.spec.faces[label.form].height;
-      });
-      if (area > freeArea * PLANS[plan].share * (plan < before ? SPARE : 1)) continue;
-      survey(all);
-      room.isCrowd = room.cores.length > CROWD;
-      const isLast = plan === LAST_PLAN;
-      if (solve(room, thorough, isLast && area < freeArea * RETRY.share ? RETRY.times : 0)) return;
-      if (isLast) return thinOut(room);
+  function* replan(effort: number): Work {
+    const all = [...subjects.keys()].map(look).sort((a, b) => rank(a) - rank(b));
+    const freeArea = viewport.width * (viewport.height - viewport.top - viewport.bottom);
+    const devices = all.filter(isDevice);
+    const near = devices.slice(0, Math.max(FOLLOWED.devices, freeArea / FOLLOWED.area));
+    const ids = new Set(near.map(({ spec }) => spec.deviceId));
+    const ports = all.filter(({ spec }) => spec.kind === 'port' && ids.has(spec.deviceId));
+    const captions = all.filter(({ spec }) => spec.kind === 'caption');
+    const chosen = near.concat(ports.slice(0, FOLLOWED.port), captions.slice(0, FOLLOWED.caption));
+    const copies = (labels: Label[]): Label[] =>
+      labels.flatMap((label) => (label.inView ? { ...label } : []));
+    const tips = new Map(chosen.flatMap((each) => (each.inView ? [[each, each.tip]] : [])));
+    const room = { viewport, labels: copies(chosen), devices: copies(devices) };
+    const drafts = yield* planSeats(room, effort);
+    for (const label of all) {
+      const draft = tips.has(label) ? drafts.find(({ spec }) => spec === label.spec) : undefined;
+      const waits = !tips.has(label) && near.includes(label);
+      label.form = draft?.form ?? (waits ? FORM.compact : FORM.mark);
+      label.seat = draft?.seat ?? null;
     }
-  };
+    followed = chosen.map(look);
+    Object.assign(seen, { tips, age: 0 });
+    isDue = isRough && tips.size > 0;
+  }
 
-  /** Where the followed tips are, which tells how far the view has moved. */
-  const gauge = (): number[] => followed.flatMap(({ tip }) => [tip.x, tip.y]);
-  const distance = (a: number[], b: number[]): number =>
-    a.reduce((most, value, index) => Math.max(most, Math.abs(value - b[index])), 0);
+  const seated = (): Label[] => followed.filter((label) => label.inView && hasText(label));
+  const driftFrom = (tips: Tips): number =>
+    followed.reduce((most, each) => Math.max(most, apart(each.tip, tips.get(each))), 0);
+
+  /** Starts a plan if one is due, and gives it its share of this frame. */
+  const plan = (): void => {
+    if (driftFrom(seen.rests) > CALM.points || followed.some((each) => !seen.rests.has(each))) {
+      [seen.rests, seen.calm] = [new Map(followed.map((each) => [each, each.tip])), 0];
+    }
+    const [isCalm, drift] = [++seen.calm >= CALM.frames, driftFrom(seen.tips)];
+    const [labels, devices] = [seated(), followed.filter((each) => each.inView && isDevice(each))];
+    const hasEntered = followed.some((each) => each.inView && !seen.tips.has(each));
+    const hasMoved =
+      drift > DRIFT.clear ||
+      (drift > DRIFT.clashing && labels.some((each) => clashes(each, labels, devices)));
+    isDue = (isRough && seen.tips.size > 0) || hasEntered || hasMoved;
+    const isFirst = seen.tips.size === 0;
+    if (isStale || (!work && isDue && (isFirst || isCalm || ++seen.age > ROUGH.frames))) {
+      // Labels that have no seat yet are shown by a rough plan, rather than wait for a good one.
+      isRough = isFirst || !(isStale || isCalm);
+      work = replan(isRough ? ROUGH.effort : 1);
+      isStale = false;
+    }
+    const end = now() + SLICE_MS;
+    while (work && now() < end) if (work.next().done) work = null;
+  };
 
   const seatAll = (): void => {
-    isStale ||= room.viewport !== projector.viewport;
-    room.viewport = projector.viewport;
+    isStale ||= viewport !== projector.viewport;
+    viewport = projector.viewport;
     const were = new Map<Label, ScreenPoint>();
     for (const label of followed) {
-      const wasInView = label.inView;
-      look(label);
-      if (!label.inView || !label.seat || !hasText(label)) continue;
-      sit(label, label.seat, room.viewport);
-      if (wasInView) were.set(label, { x: label.x + label.lag.x, y: label.y + label.lag.y });
+      const { inView } = label;
+      if (!look(label).inView || !hasText(label)) continue;
+      sit(label, viewport);
+      if (inView) were.set(label, { x: label.x + label.lag.x, y: label.y + label.lag.y });
     }
-    const now = gauge();
-    seen.rest = distance(now, seen.last) === 0 ? seen.rest + 1 : 0;
-    seen.age++;
-    const { moving, atRest } = REPLAN;
-    seen.drift = distance(now, seen.planned);
-    if (
-      isStale ||
-      (seen.age >= moving.frames && seen.drift > moving.points) ||
-      (seen.rest === atRest.frames && seen.drift > atRest.points)
-    ) {
-      // An edit or a selection gets the quick plan, which also leaves more labels where they are.
-      replan(isStale ? hasNewLabels : seen.rest > 0);
-      Object.assign(seen, { planned: gauge(), age: 0, drift: 0 });
-      [isStale, hasNewLabels] = [false, false];
-    } else if (seen.rest === 0) {
-      survey(followed);
-      arrange(room, 0);
-      thinOut(room);
-    }
-    seen.last = gauge();
-
+    plan();
     isGliding = false;
-    for (const label of followed) {
+    for (const label of seated()) {
+      sit(label, viewport);
       const { x, y } = were.get(label) ?? label;
-      const share = Math.hypot(x - label.x, y - label.y) > 4 ? GLIDE : 0;
+      const share = apart(label, { x, y }) > 4 ? GLIDE : 0;
       label.lag = { x: (x - label.x) * share, y: (y - label.y) * share };
       isGliding ||= share > 0;
     }
@@ -201,9 +152,8 @@ export const createLabelLayout = (projector: Projector): LabelLayout => {
   };
 
   return {
-    show: (specs, { devices, cables }, runs) => {
+    show: (specs, { devices }, runs) => {
       const old = new Map([...subjects.keys()].map((label) => [label.spec.key, label]));
-      hasNewLabels ||= specs.some(({ key }) => !old.has(key));
       const byId = new Map(devices.map((device) => [device.id, device]));
       subjects = new Map(
         specs.map((spec) => [
@@ -211,12 +161,15 @@ export const createLabelLayout = (projector: Projector): LabelLayout => {
           subjectOf(spec, byId, runs),
         ])
       );
-      marks = [...subjects.values()].flatMap((subject) => (subject?.volume ? [subject.tip] : []));
-      const length = cables.reduce((sum, { path }) => sum + path.length - 2, 0);
-      cableCells = length > MOST_CABLE_CELLS ? [] : cables.flatMap(({ path }) => path.slice(1, -1));
-      // A drag moves a device and changes no text, and the frames follow that by themselves.
-      isStale ||= specs !== shown || devices.length !== deviceCount;
-      [shown, deviceCount] = [specs, devices.length];
+      // An added or selected device is labelled at once, and the next plan makes room for it.
+      const own = [...subjects.keys()].filter(isDevice);
+      const added = own.filter(({ spec }) => !old.has(spec.key));
+      const urgent = own.filter(({ spec }) => spec.pinned).concat(added.length > 1 ? [] : added);
+      for (const label of urgent) label.form = FORM.full;
+      followed = [...new Set([...urgent, ...followed])].filter((label) => subjects.has(label));
+      marks = [...subjects].flatMap(([label, at]) => (at && isDevice(label) ? [at.tip] : []));
+      isStale ||= !shallow(specs, shown);
+      shown = specs;
     },
     update: (dot) => {
       seatAll();
@@ -232,14 +185,10 @@ export const createLabelLayout = (projector: Projector): LabelLayout => {
       if (!isReformed && JSON.stringify(places) === JSON.stringify(frame.places)) return null;
       return (frame = { forms: isReformed ? forms : frame.forms, places });
     },
-    isSettling: () =>
-      isGliding || (seen.rest < REPLAN.atRest.frames && seen.drift > REPLAN.atRest.points),
+    isSettling: () => isGliding || isDue || work !== null,
     marks: () => marks,
     deviceAt: (point, reach) => {
-      const finger = { ...boxAt(0), ...point };
-      const hit = room.labels.find(
-        (label) => label.spec.deviceId !== null && hasText(label) && meet(label, finger, reach)
-      );
+      const hit = seated().find((each) => each.spec.deviceId && meet(each, boxAt(point), reach));
       return hit?.spec.deviceId ?? null;
     },
   };

@@ -47,54 +47,49 @@ export interface Box extends ScreenPoint {
   halfY: number;
 }
 
-/** A place round a model: a point of the square from -1 to 1, and a distance in screen points. */
-export interface Seat {
-  across: number;
-  down: number;
-  reach: number;
-  cost: number;
-}
-
-export interface Label extends Box {
-  spec: LabelSpec;
-  form: number;
-  seat: Seat | null;
+/** Where a subject is on screen. Its parts are replaced and never changed, so a copy stays true. */
+export interface Sighting {
   inView: boolean;
   depth: number;
-  /** Where its line ends. */
+  /** Where the label's line ends. */
   tip: ScreenPoint;
-  /** Round that line. */
-  line: Box;
-  /** Its device's outline, or just the tip. */
+  /** The device's outline, or just the tip. */
   body: Box;
-  /** The middle of its device, which no label may cover. */
+  /** The middle of the device, which no label may cover. */
   core: Box;
+}
+
+export interface Label extends Box, Sighting {
+  spec: LabelSpec;
+  form: number;
+  /** Its place from the body's centre, where 1 is edge to edge. It holds through a zoom. */
+  seat: ScreenPoint | null;
   /** How far it still is from its seat, on its way there. */
   lag: ScreenPoint;
 }
 
-const emptyBox = (): Box => ({ x: 0, y: 0, halfX: 0, halfY: 0 });
+export const boxAt = ({ x, y }: ScreenPoint, half = 0): Box => ({ x, y, halfX: half, halfY: half });
+
+const NOWHERE = boxAt({ x: 0, y: 0 });
+export const UNSEEN = { inView: false, depth: 0, tip: NOWHERE, body: NOWHERE, core: NOWHERE };
 
 export const createLabel = (spec: LabelSpec): Label => ({
-  ...emptyBox(),
+  ...NOWHERE,
+  ...UNSEEN,
   spec,
   form: FORM.mark,
   seat: null,
-  inView: false,
-  depth: 0,
-  tip: { x: 0, y: 0 },
-  line: emptyBox(),
-  body: emptyBox(),
-  core: emptyBox(),
-  lag: { x: 0, y: 0 },
+  lag: NOWHERE,
 });
 
 export const hasText = ({ form, spec }: Label): boolean => form < spec.faces.length;
 
+export const apart = (a: ScreenPoint, b = a): number => Math.hypot(a.x - b.x, a.y - b.y);
+
 export const clamp = (value: number, least: number, most: number): number =>
   value < least ? least : value > most ? most : value;
 
-/** Whether two boxes come nearer than `gap`. The hottest call of a layout, so it calls nothing. */
+/** Whether two boxes come nearer than `gap`. */
 export const meet = (a: Box, b: Box, gap: number): boolean =>
   (a.x > b.x ? a.x - b.x : b.x - a.x) < a.halfX + b.halfX + gap &&
   (a.y > b.y ? a.y - b.y : b.y - a.y) < a.halfY + b.halfY + gap;

@@ -1,5 +1,5 @@
-import { clamp } from './label';
-import type { Box, Label, LabelSpec } from './label';
+import { boxAt, clamp, UNSEEN } from './label';
+import type { Box, Label, LabelSpec, Sighting } from './label';
 import type { CableRuns } from '../cables/lay-cables';
 import { DIMENSIONS, footprintVolume, modelVolume, poseOf, toCells } from '../models/dimensions';
 import type { Point, Volume } from '../models/dimensions';
@@ -21,7 +21,7 @@ const VIEW_MARGIN = 8;
 /** A model does not fill the corners of its box. */
 const MODEL_FILL = 0.85;
 /** Half of a device's middle: its share of the outline, its least, and with a packet's badge on it. */
-const CORE = { share: 0.4, least: 5, pinned: 22 };
+const CORE = { share: 0.4, least: 5, pinned: 16 };
 
 export const subjectOf = (
   spec: LabelSpec,
@@ -31,9 +31,9 @@ export const subjectOf = (
   if (spec.kind === 'caption') return { tip: [spec.cell.x + 0.5, 0, spec.cell.z + 0.95] };
   const device = devices.get(spec.deviceId);
   if (!device) return null;
+  const volume = modelVolume(device);
   if (spec.kind === 'device') {
-    const tip = toCells(poseOf(device), ...DIMENSIONS[device.kind].crown);
-    return { tip, volume: modelVolume(device) };
+    return { tip: toCells(poseOf(device), ...DIMENSIONS[device.kind].crown), volume };
   }
   const run = runs.get(spec.cableId);
   if (!run) return null;
@@ -43,7 +43,8 @@ export const subjectOf = (
   const out =
     line.find((point) => Math.abs(point[0] - x) > farX || Math.abs(point[2] - z) > farZ) ??
     line[line.length >> 1];
-  return { tip: [clamp(out[0], x - farX, x + farX), 0, clamp(out[2], z - farZ, z + farZ)] };
+  const tip: Point = [clamp(out[0], x - farX, x + farX), 0, clamp(out[2], z - farZ, z + farZ)];
+  return { tip, volume };
 };
 
 const end = { x: 0, y: 0 };
@@ -60,30 +61,23 @@ const outline = (projector: Projector, volume: Volume, body: Box): void => {
 };
 
 /** Finds where a label's subject is on screen, and whether it is in view. */
-export const sight = (label: Label, subject: Subject | null, projector: Projector): void => {
-  const { tip, body, core } = label;
-  const margin = label.inView ? 2 * VIEW_MARGIN : VIEW_MARGIN;
-  label.inView = false;
-  if (!subject || !projector.anchored) return;
-  const { 0: x, 1: y, 2: z } = subject.tip;
-  if (!project(projector, x, y, z, tip)) return;
-  const m = projector.cellsToClip.elements;
-  label.depth = m[3] * x + m[11] * z + m[15];
-  body.x = tip.x;
-  body.y = tip.y;
-  body.halfX = 0;
-  body.halfY = 0;
+export const sight = (label: Label, subject: Subject | null, projector: Projector): Sighting => {
+  const tip = { x: 0, y: 0 };
+  if (!subject || !projector.anchored || !project(projector, ...subject.tip, tip)) return UNSEEN;
+  const body = boxAt(tip);
   if (subject.volume) outline(projector, subject.volume, body);
 
-  const least = subject.volume && label.spec.pinned ? CORE.pinned : CORE.least;
-  core.x = body.x;
-  core.y = body.y;
-  core.halfX = Math.max(least, body.halfX * CORE.share);
-  core.halfY = Math.max(least, body.halfY * CORE.share, Math.abs(tip.y - body.y));
+  const isDevice = label.spec.kind === 'device';
+  const core = boxAt(isDevice ? body : tip, label.spec.pinned ? CORE.pinned : CORE.least);
+  core.halfX = Math.max(core.halfX, body.halfX * CORE.share);
+  core.halfY = Math.max(core.halfY, body.halfY * CORE.share, Math.abs(tip.y - core.y) + 3);
 
   const { width, height, top, bottom } = projector.viewport;
-  label.inView =
-    Math.abs(body.x - width / 2) < width / 2 + margin &&
-    body.y > top - margin &&
+  const margin = label.inView ? 2 * VIEW_MARGIN : VIEW_MARGIN;
+  const inView =
+    Math.abs(core.x - width / 2) < width / 2 + margin &&
+    core.y > top - margin &&
     tip.y < height - bottom + margin;
+  const m = projector.cellsToClip.elements;
+  return { inView, depth: m[3] * subject.tip[0] + m[11] * subject.tip[2] + m[15], tip, body, core };
 };

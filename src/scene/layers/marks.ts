@@ -7,8 +7,11 @@ import type { Projector } from '../projector';
 
 import { palette } from '~/utils/palette';
 
-const RADIUS = 2.5;
-const COLOUR = rgb(palette.ink);
+/** Dark in a light ring, like the line. */
+const RINGS = [
+  { radius: 4.5, colour: rgb(palette.paper) },
+  { radius: 3.2, colour: rgb(palette.ink) },
+];
 
 /** A point on each device: where its label's line ends, and all that is left of a label in a crowd. */
 export interface Marks {
@@ -23,7 +26,11 @@ export const createMarks = (projector: Projector): Marks => {
     mesh: batch.mesh,
     show: (points) => {
       if (points !== shown)
-        batch.write(points.map((at) => sprite(SPRITE.spark, at, RADIUS, COLOUR)));
+        batch.write(
+          RINGS.flatMap(({ radius, colour }) =>
+            points.map((at) => sprite(SPRITE.spark, at, radius, colour))
+          )
+        );
       shown = points;
       batch.mesh.visible = projector.anchored && points.length > 0;
     },
