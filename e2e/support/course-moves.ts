@@ -77,7 +77,7 @@ export const COURSE_MOVES = {
     send('PC1', 'PC2'),
     set('PC1', { mask: '/26' }),
     guess('delivered'),
-    send('PC1', 'PC2', 'NO_GATEWAY'),
+    send('PC1', 'PC2', 'NO_GATEWAY_early'),
     (learner) => learner.press(learner.words.result.why),
     then(
       (learner) => learner.press(learner.words.common.close),

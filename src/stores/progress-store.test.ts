@@ -8,6 +8,7 @@ const FIRST_RUN = {
   onboardingDone: false,
   language: '',
   virtualTable: false,
+  attempts: [],
 };
 const scene = emptyProject({ kind: 'lesson', lessonId: 'first' });
 const seeded = (fields) =>

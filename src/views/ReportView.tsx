@@ -72,7 +72,11 @@ const TestResults = (): ReactElement => {
       keyExtractor={({ from, to }) => `${from} ${to}`}
       renderItem={({ item: { from, to, count, detail } }) => (
         <ListRow
-          title={t('report.group', { count, from: nameOf(from), to: nameOf(to) })}
+          title={t(isTested ? 'report.pair' : 'report.group', {
+            count,
+            from: nameOf(from),
+            to: nameOf(to),
+          })}
           detail={detail()}
           trailing={<Icon name="play-circle" color={palette.ink} size={28} />}
           onPress={() => actions.send(from, to)}

@@ -35,7 +35,7 @@ export const WorksheetView = ({ host, example }: RuleParams['worked']): ReactEle
   const marks = markRange(host, marked ?? {});
   const firstMiss = marked && RANGE_FIELDS.find((field) => marks[field] !== 'right');
   const firstWrong = RANGE_FIELDS.find((field) => marks[field] === 'wrong');
-  const ruler = <SubnetRuler bits own={host} ownName={formatIpv4(host.ip)} />;
+  const ruler = <SubnetRuler bits own={host} ownName={t('ruler.typed')} />;
 
   const handleCheck = (): void => {
     Keyboard.dismiss();
@@ -58,7 +58,7 @@ export const WorksheetView = ({ host, example }: RuleParams['worked']): ReactEle
             <AppText variant="compactStrong" role="heading">
               {t('worksheet.example', { address: shown(example) })}
             </AppText>
-            <SubnetRuler own={example} ownName={formatIpv4(example.ip)} />
+            <SubnetRuler own={example} ownName={t('ruler.typed')} />
             <RangeMethod host={example} />
             <AppText variant="strong" role="heading">
               {t('worksheet.yourTurn', { address: shown(host) })}
