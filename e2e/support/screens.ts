@@ -49,4 +49,10 @@ export const SCREENS = {
   card: [SAVED, ...lab, send],
   why: [SAVED, ...lab, send, press('Why?')],
   guess: [progressAfter(7), lesson(7)],
+  code: [progressAfter(1), press('Enter a code')],
+  worksheet: [
+    progressAfter(1),
+    (learner) => learner.enterCode('K1K-8H9C'),
+    press('Type your answers'),
+  ],
 };
