@@ -47,7 +47,7 @@ test('four /26 departments are built and tested in 110 taps and 130 characters',
   await learner.configure('R1', { port: 3, ip: '192.168.10.250' });
   await learner.press('Test all');
   const causes = learner.button(/ sends?[,:]/);
-  await learner.sees('66 of 132 sends fail');
+  await learner.sees('Sends that fail: 66 of 132');
   await expect(causes).toHaveText([/^51 sends.*Port 3 of R1/, /^15 sends.*PC7 has no gateway/]);
   await learner.tap(causes.first());
   await expect(learner.result).toContainText('Fix: R1, port 3');

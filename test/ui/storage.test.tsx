@@ -21,6 +21,6 @@ test('a lesson whose read fails says so and stays closed', async () => {
   files.failWhen = () => true;
   await press(/Two computers/i);
   await wait(600);
-  expect(screen.getByText(/^Couldn't read your work in this lesson/)).toBeOnTheScreen();
+  expect(screen.getByText(/^Couldn't read your earlier work here/)).toBeOnTheScreen();
   expect(screen.queryByTestId('scene')).toBeNull();
 });

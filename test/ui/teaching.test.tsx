@@ -40,7 +40,7 @@ test('the ruler follows the mask, and stays while the gateway is wrong', async (
   const app = await pair('192.168.1.77/24', '192.168.1.105/24');
   await app.tapDevice('PC1');
   type('Subnet mask', '/27');
-  type('Gateway (optional)', '192.168.1.1');
+  type('Default gateway (optional)', '192.168.1.1');
   expect(ruler()).toContain('is in the block 64 to 95.');
 });
 
