@@ -43,6 +43,7 @@ export const SCREENS = {
   menu: [SAVED, ...lab, press('More options')],
   "router's sheet": [SAVED, ...lab, device('R1')],
   'discard question': [SAVED, ...lab, device('PC1'), rename, press('Close')],
+  'hand out': [SAVED, ...lab, press('More options'), press('Hand out')],
   report: [SAVED, ...lab, press('Test all')],
   cabling: [SAVED, ...lab, press('Cable')],
   ports: [SAVED, ...lab, press('Cable'), device('SW1')],

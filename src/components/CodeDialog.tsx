@@ -5,24 +5,26 @@ import { useTranslation } from 'react-i18next';
 import { AskDialog } from './AskDialog';
 import { Field } from './Field';
 
-import { readCode } from '~/core/practice/code';
-import type { CodeError } from '~/core/practice/code';
+import { MOST_CHARACTERS, readExercise } from '~/services/exercise-text';
+import type { ExerciseError } from '~/services/exercise-text';
 import type { SceneTarget } from '~/stores/scene/task';
 
 interface CodeDialogProps {
+  /** Why a link could not be opened. */
+  refusal?: ExerciseError;
   onOpen: (target: SceneTarget) => void;
   onCancel: () => void;
 }
 
-export const CodeDialog = ({ onOpen, onCancel }: CodeDialogProps): ReactElement => {
+export const CodeDialog = ({ refusal, onOpen, onCancel }: CodeDialogProps): ReactElement => {
   const { t } = useTranslation();
   const [text, setText] = useState('');
-  const [error, setError] = useState<CodeError | null>(null);
+  const [error, setError] = useState(refusal);
 
   const handleSubmit = (): void => {
-    const reading = readCode(text);
-    if (reading.ok) onOpen({ code: reading.code });
-    else setError(reading.error);
+    const reading = readExercise(text);
+    if (typeof reading === 'string') setError(reading);
+    else onOpen({ code: text });
   };
 
   return (
@@ -36,10 +38,11 @@ export const CodeDialog = ({ onOpen, onCancel }: CodeDialogProps): ReactElement 
         autoFocus
         label={t('code.label')}
         value={text}
+        maxLength={MOST_CHARACTERS}
         error={error ? t(`code.${error}`) : undefined}
         onChangeText={(next) => {
           setText(next);
-          setError(null);
+          setError(undefined);
         }}
         onSubmitEditing={handleSubmit}
       />

@@ -13,7 +13,7 @@ const MOST_TYPED = 1500;
 
 type InputProps = Pick<
   TextInputProps,
-  'value' | 'onChangeText' | 'onSubmitEditing' | 'onFocus' | 'autoFocus' | 'inputMode'
+  'value' | 'onChangeText' | 'onSubmitEditing' | 'onFocus' | 'autoFocus' | 'inputMode' | 'maxLength'
 >;
 
 interface FieldProps extends InputProps {

@@ -17,6 +17,7 @@ export const LIMITS = {
   fileBytes: 2_000_000,
   deviceName: 24,
   projectName: 40,
+  taskLine: 120,
   undo: 20,
 } as const;
 

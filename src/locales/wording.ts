@@ -16,6 +16,8 @@ import type {
   SimResult,
 } from '~/core/model';
 import type { Level, Topic } from '~/core/practice/code';
+import type { Exercise } from '~/core/practice/exercise';
+import type { HandOut } from '~/core/practice/hand-out';
 import { isUnaided } from '~/core/practice/record';
 import type { Diagnosis, Fault } from '~/core/repair/diagnose';
 
@@ -127,6 +129,15 @@ export const astrayText = (t: TFunction, network: Network, gap: Gap): string =>
 
 export const topicText = (t: TFunction, { topic, level }: { topic: Topic; level: Level }): string =>
   `${t(`practice.${topic}.title`)} · ${t('practice.level', { level })}`;
+
+/** What names an exercise, and what kind it is. */
+export const exerciseWords = (
+  t: TFunction,
+  exercise: Exercise | HandOut
+): [name: string, kind: string] =>
+  exercise.topic === 'handOut'
+    ? [exercise.line, t('practice.handOut.title')]
+    : [exercise.code, topicText(t, exercise)];
 
 export const solvedText = (t: TFunction, help: Help): string => {
   if (isUnaided(help)) return t('practice.unaided');

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
@@ -15,6 +15,9 @@ import { ScreenFrame, listPadding } from '~/components/ScreenFrame';
 import { useProgress, useStores } from '~/contexts/StoresContext';
 import { COURSE, lessonState } from '~/core/lessons/course';
 import { lessonText } from '~/locales/wording';
+import { readExercise } from '~/services/exercise-text';
+import type { ExerciseError } from '~/services/exercise-text';
+import { onLink } from '~/services/links';
 import type { SceneTarget } from '~/stores/scene/task';
 import { palette } from '~/utils/palette';
 import { radius, space } from '~/utils/theme';
@@ -36,11 +39,17 @@ export const LearnScreen = (): ReactElement => {
   const done = COURSE.filter(({ id }) => completedIds.includes(id)).length;
   const next = COURSE.find((lesson) => lessonState(lesson, completedIds) === 'available');
   const handleLocked = (): void => show('lessonLocked', { title: lessonText(t, next!.titleKey) });
-  const [entering, setEntering] = useState(false);
+  const [entering, setEntering] = useState<{ refusal?: ExerciseError } | null>(null);
   const handleOpen = (target: SceneTarget): void => {
-    setEntering(false);
+    setEntering(null);
     navigation.navigate('Scene', { target });
   };
+  const handleLink = useEffectEvent((code: string) => {
+    const reading = readExercise(code);
+    if (typeof reading === 'string') setEntering({ refusal: reading });
+    else handleOpen({ code });
+  });
+  useEffect(() => onLink((code) => handleLink(code)), []);
   const summary = t('learn.progress', { done, total: COURSE.length });
 
   return (
@@ -74,7 +83,7 @@ export const LearnScreen = (): ReactElement => {
             sentence
             title={t('code.enter')}
             style={styles.button}
-            onPress={() => setEntering(true)}
+            onPress={() => setEntering({})}
           />
           <OutlineButton
             slim
@@ -108,7 +117,14 @@ export const LearnScreen = (): ReactElement => {
         })}
         <PracticeView onOpen={handleOpen} />
       </ScrollView>
-      {entering && <CodeDialog onOpen={handleOpen} onCancel={() => setEntering(false)} />}
+      {entering && (
+        <CodeDialog
+          key={entering.refusal}
+          {...entering}
+          onOpen={handleOpen}
+          onCancel={() => setEntering(null)}
+        />
+      )}
     </ScreenFrame>
   );
 };

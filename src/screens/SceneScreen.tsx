@@ -25,7 +25,8 @@ export const SceneScreen = ({
 
   const handleNext: OnNext = (target) => {
     if (target) navigation.setParams({ target });
-    else navigation.popTo('Tabs', { screen: 'Build' });
+    else
+      navigation.popTo('Tabs', { screen: 'lessonId' in route.params.target ? 'Build' : 'Learn' });
   };
 
   return (

@@ -7,10 +7,11 @@ import type { LessonDef, Script } from '~/core/lessons/types';
 import type { Project } from '~/core/model';
 import { SEEDS, exerciseCode } from '~/core/practice/code';
 import type { Level, Topic } from '~/core/practice/code';
-import { makeExercise } from '~/core/practice/exercise';
 import type { Exercise } from '~/core/practice/exercise';
+import type { HandOut } from '~/core/practice/hand-out';
 import { NO_HELP, recordOf } from '~/core/practice/record';
 import { scriptOf } from '~/core/practice/script';
+import { readExercise } from '~/services/exercise-text';
 
 /** `project` is `null` where there is none to be had, and `'unread'` where a second try may work. */
 type Opened = { task: Task; project: Project | null | 'unread' } | null;
@@ -46,9 +47,11 @@ const openLesson = async ({ scenes, progress }: SavedData, def: LessonDef): Prom
 
 const openExercise = async (
   { scenes, progress }: SavedData,
-  exercise: Exercise
+  exercise: Exercise | HandOut
 ): Promise<Opened> => {
-  const { code, topic, level } = exercise;
+  const { code } = exercise;
+  const handOut =
+    exercise.topic === 'handOut' ? { line: exercise.line, text: exercise.text } : undefined;
   const key = `exercise-${code}` as const;
   const def = scriptOf(exercise);
   const stored = await scenes.open(key);
@@ -69,11 +72,13 @@ const openExercise = async (
       save: (project) => {
         const { finished, help } = project.run!;
         if (finished) return;
-        noteAttempt({ code, open: true, solved: false, help: help! });
+        noteAttempt({ code, open: true, solved: false, help: help!, handOut });
         scenes.save(key, project);
       },
       onComplete: (help) => noteAttempt({ code, open: false, solved: true, help }),
       next: () => {
+        if (exercise.topic === 'handOut') return null;
+        const { topic, level } = exercise;
         const { offered } = recordOf(progress.getState().attempts, topic);
         const isNewlyEarned = offered > recordOf(attempts, topic).offered;
         return randomExercise(topic, isNewlyEarned ? offered : level);
@@ -89,8 +94,8 @@ export const openTask = async (saved: SavedData, target: SceneTarget): Promise<O
     return { task: { kind: 'custom', save }, project: await open(target.projectId) };
   }
   if ('code' in target) {
-    const exercise = makeExercise(target.code);
-    return exercise && openExercise(saved, exercise);
+    const exercise = readExercise(target.code);
+    return typeof exercise === 'string' ? null : openExercise(saved, exercise);
   }
   const lesson = findLesson(target.lessonId);
   return lesson ? openLesson(saved, lesson) : null;

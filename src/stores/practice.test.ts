@@ -2,11 +2,14 @@ import { createAppStores } from './app-stores';
 import { createFakeSession } from '../../test/support/fake-session';
 import { seatLearner } from '../../test/support/learner';
 import { createMemoryFiles } from '../../test/support/memory-files';
+import { sketch } from '../../test/support/networks';
 import { t } from '../../test/support/store-screen';
 
+import { TOOLS } from '~/core/model';
 import { LEVELS, TOPICS, exerciseCode, readCode } from '~/core/practice/code';
 import { rangeTexts } from '~/core/practice/range';
-import { recordOf } from '~/core/practice/record';
+import { NO_HELP, recordOf } from '~/core/practice/record';
+import { handOutText } from '~/services/exercise-text';
 import { selectFix, selectPatches } from '~/stores/scene/selectors';
 
 jest.useFakeTimers();
@@ -130,6 +133,33 @@ test('a repair has no Fix and no tint, and Check names only a pair and a reason'
   expect(learner.screen.words().missing).toMatch(
     new RegExp(`^A send from PC\\d to PC\\d still fails: ${t('reason.GATEWAY_UNREACHABLE')}\\.$`)
   );
+});
+
+test('a hand-out has every tool, keeps its words as text, reopens, and counts towards no level', async () => {
+  const line = '<b>$t(common.done)</b> {{line}}';
+  const network = sketch({ PC1: '10.0.0.1/24', PC2: '10.0.0.2/24', PC3: '10.0.0.3/24' }, 'PC1-PC2');
+  let app = await launch();
+  let learner = await enter(app, handOutText(line, network));
+  expect(learner.screen.words().instruction.replace(/\u2060/g, '')).toContain(line);
+  expect(learner.state.tools).toEqual(TOOLS);
+  learner.remove('PC3');
+  learner.place('switch', { x: 5, z: 5 });
+  const edited = learner.state.network;
+  expect(edited.devices).toHaveLength(4);
+
+  app = await relaunch(app);
+  learner = await enter(app, app.attempts()[0].handOut.text);
+  expect(learner.state.network).toEqual(edited);
+  learner.actions.unplug(edited.cables[0].id);
+  ['PC1', 'PC2', 'PC3'].forEach((deviceId, port) =>
+    learner.cable({ deviceId, port: 0 }, { deviceId: edited.devices[3].id, port })
+  );
+  learner.actions.check();
+  expect(app.attempts()).toEqual([
+    { code: expect.any(String), open: false, solved: true, help: NO_HELP },
+  ]);
+  expect(recordOf(app.attempts(), 'repair').unaided).toBe(0);
+  expect(app.projects.getState().entries).toEqual([]);
 });
 
 test.each([[{ lessonId: 'nothing' }], [{ code: 'K7M-42QA' }]])(

@@ -1,3 +1,4 @@
+import type { TFunction } from 'i18next';
 import { useRef } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -18,6 +19,8 @@ import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useLessonWords } from '~/hooks/useLessonWords';
 import { solvedText } from '~/locales/wording';
 import { selectCanTestAll } from '~/stores/scene/selectors';
+import type { LessonProgress } from '~/stores/scene/state';
+import type { Task } from '~/stores/scene/task';
 import { palette } from '~/utils/palette';
 import { glow, space } from '~/utils/theme';
 
@@ -26,6 +29,16 @@ const REMARK_LOOKS = {
   wrong: { icon: 'eye-outline', color: palette.violet },
   passed: { icon: 'skip-next-outline', color: palette.inkMuted },
 } as const;
+
+const headingsOf = (t: TFunction, task: Task, { def, run }: LessonProgress): string[] => {
+  if (task.kind === 'lesson') {
+    const step = t('lesson.step', { current: run.step + 1, total: def.steps.length });
+    return [t('lesson.number', { number: task.def.order }), step];
+  }
+  return task.kind === 'exercise' && task.exercise.topic !== 'handOut'
+    ? [t('practice.level', { level: task.exercise.level }), task.exercise.code]
+    : [t('practice.title'), t('practice.repair.title')];
+};
 
 interface LessonPanelViewProps {
   onLeave: () => void;
@@ -49,7 +62,7 @@ export const LessonPanelView = ({
   const canTestAll = useSceneState(selectCanTestAll);
   const words = useLessonWords()!;
   const { instruction, remarks, hint, missing } = words;
-  const { def, run, gap, astray } = lesson;
+  const { run, gap, astray } = lesson;
   const scroller = useRef<ScrollView>(null);
   const hasCard = useSceneState(({ send }) => send?.landed === true);
   // The card says what happened, so beside it the verdict on a guess shrinks into the header.
@@ -60,13 +73,7 @@ export const LessonPanelView = ({
   );
 
   const exercise = task.kind === 'exercise' ? task.exercise : null;
-  const [overline, heading] =
-    task.kind === 'lesson'
-      ? [
-          t('lesson.number', { number: task.def.order }),
-          t('lesson.step', { current: run.step + 1, total: def.steps.length }),
-        ]
-      : [t('practice.level', { level: exercise!.level }), exercise!.code];
+  const [overline, heading] = headingsOf(t, task, lesson);
   const hasReport = exercise !== null && exercise.topic !== 'range' && gap !== null;
 
   const title = run.finished ? (

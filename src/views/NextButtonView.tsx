@@ -22,6 +22,7 @@ export const NextButtonView = ({ onNext, ...looks }: NextButtonViewProps): React
 
   const titleOf = (): string => {
     if (task.kind !== 'exercise') return t(target ? 'lesson.next' : 'lesson.finish');
+    if (task.exercise.topic === 'handOut') return t('common.done');
     const next = target && 'code' in target ? readCode(target.code) : null;
     return next?.ok && next.level !== task.exercise.level
       ? t('practice.nextLevel', { level: next.level })

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { DeviceSheetView } from './DeviceSheetView';
+import { HandOutView } from './HandOutView';
 import type { OnNext } from './NextButtonView';
 import { ReportView } from './ReportView';
 import { SceneMenuView } from './SceneMenuView';
@@ -29,6 +30,7 @@ export const OverlayView = ({ onNext }: { onNext: OnNext }): ReactElement | null
   }));
 
   if (overlay?.name === 'menu') return <SceneMenuView />;
+  if (overlay?.name === 'handOut') return <HandOutView />;
   if (overlay?.name === 'report') return <ReportView />;
   if (overlay?.name === 'worksheet') return worksheet && <WorksheetView {...worksheet} />;
   if (overlay?.name === 'solved' && task.kind === 'exercise') {

@@ -50,19 +50,20 @@ export const PracticeView = ({ onOpen }: PracticeViewProps): ReactElement => {
         </AppText>
       )}
       {unfinished.map((attempt) => {
-        const { code } = attempt;
+        const { code, handOut } = attempt;
+        const name = handOut?.line ?? code;
         const reading = readCode(code);
         return (
           <ListRow
             key={code}
-            title={code}
-            detail={reading.ok ? topicText(t, reading) : undefined}
+            title={name}
+            detail={reading.ok ? topicText(t, reading) : t('practice.handOut.title')}
             leading={<Icon name="play-circle" color={palette.ink} size={28} />}
-            onPress={() => onOpen({ code })}
+            onPress={() => onOpen({ code: handOut?.text ?? code })}
             actions={
               <IconButton
                 icon="trash-can-outline"
-                label={t('build.delete', { name: code })}
+                label={t('build.delete', { name })}
                 onPress={() => setDoomed(attempt)}
               />
             }

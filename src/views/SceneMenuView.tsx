@@ -8,7 +8,7 @@ import { BottomSheet } from '~/components/BottomSheet';
 import { MenuItem } from '~/components/MenuItem';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { useProgress, useStores } from '~/contexts/StoresContext';
-import { lessonText, topicText } from '~/locales/wording';
+import { exerciseWords, lessonText } from '~/locales/wording';
 import { selectIsTested } from '~/stores/scene/selectors';
 import type { Task } from '~/stores/scene/task';
 import { palette } from '~/utils/palette';
@@ -21,7 +21,7 @@ const titleOf = (t: TFunction, task: Task, name: string): string => {
     case 'lesson':
       return lessonText(t, task.def.titleKey);
     case 'exercise':
-      return topicText(t, task.exercise);
+      return exerciseWords(t, task.exercise)[1];
   }
 };
 
@@ -75,6 +75,13 @@ export const SceneMenuView = (): ReactElement => {
             icon={camera ? 'camera-outline' : 'table-furniture'}
             title={t(camera ? 'scene.useCamera' : 'scene.useTable')}
             onPress={closeThen(() => setVirtualTable(!camera))}
+          />
+        )}
+        {task.kind === 'custom' && (
+          <MenuItem
+            icon="share-variant"
+            title={t('handOut.title')}
+            onPress={() => actions.open('handOut')}
           />
         )}
         {task.def && (

@@ -10,15 +10,16 @@ import { Icon } from '~/atoms/Icon';
 import { BottomSheet } from '~/components/BottomSheet';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import type { Exercise } from '~/core/practice/exercise';
+import type { HandOut } from '~/core/practice/hand-out';
 import { isUnaided } from '~/core/practice/record';
-import { solvedText, topicText } from '~/locales/wording';
+import { exerciseWords, solvedText } from '~/locales/wording';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
 const HELP_KINDS = ['hints', 'whys', 'slips'] as const;
 
 interface SolvedViewProps {
-  exercise: Exercise;
+  exercise: Exercise | HandOut;
   onNext: OnNext;
 }
 
@@ -27,6 +28,7 @@ export const SolvedView = ({ exercise, onNext }: SolvedViewProps): ReactElement 
   const { t } = useTranslation();
   const { actions } = useScene();
   const help = useSceneState((state) => state.lesson!.run.help!);
+  const [name, kind] = exerciseWords(t, exercise);
   const unaided = isUnaided(help);
   const color = unaided ? palette.successDeep : palette.amberDeep;
   return (
@@ -38,16 +40,16 @@ export const SolvedView = ({ exercise, onNext }: SolvedViewProps): ReactElement 
         <AppText variant="title" centred color={color}>
           {solvedText(t, help)}
         </AppText>
-        {HELP_KINDS.filter((kind) => help[kind] > 0).map((kind) => (
-          <AppText key={kind} variant="strong" centred>
-            {t(`practice.used.${kind}`, { times: help[kind] })}
+        {HELP_KINDS.filter((used) => help[used] > 0).map((used) => (
+          <AppText key={used} variant="strong" centred>
+            {t(`practice.used.${used}`, { times: help[used] })}
           </AppText>
         ))}
-        <AppText variant="code" centred>
-          {exercise.code}
+        <AppText variant={exercise.topic === 'handOut' ? 'strong' : 'code'} centred>
+          {name}
         </AppText>
         <AppText variant="strong" centred>
-          {topicText(t, exercise)}
+          {kind}
         </AppText>
         <NextButtonView onNext={onNext} />
       </ScrollView>

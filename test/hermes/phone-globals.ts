@@ -1,6 +1,7 @@
 // What a phone has and this older, bare Hermes lacks. Whatever a phone lacks too belongs in
 // src/polyfills.ts. See docs/testing.md for what may be added here.
 import { createClock } from '@sinonjs/fake-timers';
+import { fromByteArray, toByteArray } from 'base64-js';
 
 /** Few frames a second keep the run short. */
 export const FRAME_MS = 100;
@@ -26,6 +27,9 @@ Object.assign(globalThis, {
       resolvedOptions = () => ({ locale: 'en' });
     },
   },
+  btoa: (text) => fromByteArray(Uint8Array.from(text, (character) => character.charCodeAt(0))),
+  atob: (text) =>
+    String.fromCharCode(...toByteArray(text.padEnd(Math.ceil(text.length / 4) * 4, '='))),
   WeakRef: class {
     constructor(target) {
       this.deref = () => target;

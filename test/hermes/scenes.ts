@@ -5,6 +5,7 @@ import { sketch } from '../support/networks';
 import { COURSE } from '~/core/lessons/course';
 import { TOPICS, exerciseCode, readCode } from '~/core/practice/code';
 import { recordOf } from '~/core/practice/record';
+import { handOutText } from '~/services/exercise-text';
 
 const assertDrawn = ({ gl, seen, state }) => {
   runFrames(2);
@@ -69,6 +70,19 @@ for (const [where, makeSession] of Object.entries(SESSIONS)) {
     await app.flush();
     const { attempts } = (await launch(app.files)).progress.getState();
     assertSame(recordOf(attempts, 'range'), { unaided: 1, offered: 1 });
+  });
+
+  scenario(`a hand-out is read from its text and mended ${where}`, async () => {
+    const network = sketch({ PC1: '10.0.0.1/24', PC2: '10.0.1.2/24' }, 'PC1-PC2');
+    const learner = await enter(
+      await launch(),
+      { code: handOutText('Büro 教室 🙂', network) },
+      makeSession
+    );
+    assertSame(learner.state.task.exercise.line, 'Büro 教室 🙂');
+    learner.playTo();
+    learner.actions.check();
+    assert(learner.state.lesson.run.finished, 'a finished exercise');
   });
 
   scenario(`a project delivers a routed packet ${where}, and again when reopened`, async () => {

@@ -52,7 +52,10 @@ export const allReachGap = ({ network, known }: Situation): Gap | null => {
   if (!pair) return null;
   const [a, b] = pair.map((id) => findDevice(network, id)!.name);
   const reason = simulate(network, pair[0], pair[1]).reason!;
-  return { code: 'fails', values: { a, b }, reason, ...adviceOn(findFaults(network, known)[0]) };
+  const [fault] = findFaults(network, known);
+  // A teacher's network may need new devices, which no advice covers. The send then leads to Why.
+  const action = fault?.changes[0] ?? { kind: 'why', from: pair[0], to: pair[1] };
+  return { code: 'fails', values: { a, b }, reason, fault, action };
 };
 
 export const sentGap = ({ network, run }: Situation, a: Device, b: Device): Gap | null => {

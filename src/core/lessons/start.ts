@@ -1,5 +1,5 @@
 import { readExample } from './roles';
-import type { Script } from './types';
+import type { Room, Script } from './types';
 import { withCable } from '../editing/cables';
 import { configureDevice, createDevice } from '../editing/devices';
 import type { CellRect, DeviceKind, Network } from '../model';
@@ -23,7 +23,7 @@ export interface StartDraft {
 }
 
 /** A room's cells, centred on the anchor. */
-export const roomArea = ({ width, depth }: Script['room']): CellRect => {
+export const roomArea = ({ width, depth }: Room): CellRect => {
   const minX = -Math.floor(width / 2);
   const minZ = -Math.floor(depth / 2);
   return { minX, minZ, maxX: minX + width - 1, maxZ: minZ + depth - 1 };

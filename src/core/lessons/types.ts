@@ -89,10 +89,16 @@ export type Step = Rule & {
   alone?: boolean;
 };
 
+/** In cells. */
+export interface Room {
+  width: number;
+  depth: number;
+}
+
 /** What the engine plays: a lesson or an exercise. */
 export interface Script {
-  /** In cells. */
-  room: { width: number; depth: number };
+  /** Without it, the table fits the network as in free building. */
+  room?: Room;
   start: () => Network;
   /** The devices that have to stay. */
   fixtures: readonly string[];
@@ -109,6 +115,7 @@ export interface Script {
 export interface LessonDef extends Script {
   id: string;
   order: number;
+  room: Room;
   titleKey: string;
   goalKey: string;
   takeawayKey: string;

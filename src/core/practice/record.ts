@@ -1,5 +1,6 @@
 import { LEVELS, readCode } from './code';
 import type { Level, Topic } from './code';
+import type { HandOut } from './hand-out';
 import type { Help } from '../model';
 
 /** The lesson after which each topic opens. */
@@ -25,14 +26,17 @@ export interface Attempt {
   solved: boolean;
   /** Kept when the scene is dropped, so that starting again does not clear it. */
   help: Help;
+  /** What opens a hand-out again; kept while it is open. */
+  handOut?: Pick<HandOut, 'line' | 'text'>;
 }
 
 /** The first solving stands, and solved attempts stay in the order of solving. */
 export const withAttempt = (attempts: readonly Attempt[], next: Attempt): Attempt[] => {
   const old = attempts.find(({ code }) => code === next.code);
+  const now = { open: next.open, handOut: next.open ? next.handOut : undefined };
   return old?.solved
-    ? attempts.map((each) => (each === old ? { ...old, open: next.open } : each))
-    : [...attempts.filter((each) => each !== old), next];
+    ? attempts.map((each) => (each === old ? { ...old, ...now } : each))
+    : [...attempts.filter((each) => each !== old), { ...next, ...now }];
 };
 
 export interface TopicRecord {

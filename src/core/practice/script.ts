@@ -1,16 +1,25 @@
 import type { Exercise } from './exercise';
+import type { HandOut } from './hand-out';
+import { isolated } from '../addressing/names';
 import { formatSubnet, hostOf } from '../addressing/subnet';
 import { ALL_OUTCOMES, defineSteps, guessed, sent } from '../lessons/define';
 import type { StepsDraft } from '../lessons/define';
 import { roleOf } from '../lessons/roles';
 import type { Rule, Script } from '../lessons/types';
-import { findDevice } from '../model';
-import type { Message, Network } from '../model';
+import { DEVICE_KINDS, findDevice } from '../model';
+import type { Message, Network, Tool } from '../model';
 
 const ROOM = { width: 6, depth: 4 };
-const SMALL_ROOM = { width: 4, depth: 3 };
+const ROOMS = {
+  range: { width: 4, depth: 3 },
+  predict: ROOM,
+  repair: ROOM,
+  design: ROOM,
+  handOut: undefined,
+};
 
 const UNTOUCHED: Rule = { check: 'untouched', params: {} };
+const ALL_REACH: Rule = { check: 'allReach', params: {} };
 
 interface Outline extends StepsDraft {
   /** The devices that its texts name. */
@@ -19,7 +28,7 @@ interface Outline extends StepsDraft {
   right?: Network;
 }
 
-const outlineOf = (exercise: Exercise): Outline => {
+const outlineOf = (exercise: Exercise | HandOut): Outline => {
   switch (exercise.topic) {
     case 'range': {
       const { asked, start } = exercise;
@@ -43,11 +52,17 @@ const outlineOf = (exercise: Exercise): Outline => {
       return { given: [UNTOUCHED], steps: [{ ...guess, alone: true }, watch], cast: { ...send } };
     }
     case 'repair': {
-      const goal: Rule[] = [{ check: 'allReach', params: {} }];
       return {
-        steps: [{ key: 'ask', goal, tools: ['cable', 'send'], alone: true }],
+        steps: [{ key: 'ask', goal: [ALL_REACH], tools: ['cable', 'send'], alone: true }],
         cast: { ...exercise.complaint },
         right: exercise.solution,
+      };
+    }
+    case 'handOut': {
+      const tools: Tool[] = [...DEVICE_KINDS, 'cable', 'send', 'delete'];
+      return {
+        steps: [{ key: 'ask', goal: [ALL_REACH], tools, alone: true }],
+        values: { line: isolated(exercise.line) },
       };
     }
     case 'design': {
@@ -63,13 +78,14 @@ const outlineOf = (exercise: Exercise): Outline => {
 };
 
 /** An exercise as the lesson engine plays it. */
-export const scriptOf = (exercise: Exercise): Script => {
+export const scriptOf = (exercise: Exercise | HandOut): Script => {
   const { topic, start } = exercise;
   const { cast = {}, values, right, ...steps } = outlineOf(exercise);
   return {
-    room: topic === 'range' ? SMALL_ROOM : ROOM,
+    room: ROOMS[topic],
     start: () => start,
-    fixtures: start.devices.map(({ id }) => id),
+    // Deleting a computer that fails would be no repair.
+    fixtures: start.devices.flatMap(({ id, kind }) => (kind === 'computer' ? id : [])),
     rightPorts: (right?.devices ?? []).flatMap(({ id: deviceId, ports }) =>
       ports.flatMap(({ index: port, ip, mask, gateway }) =>
         ip ? { deviceId, port, ip, mask, gateway } : []
@@ -78,7 +94,7 @@ export const scriptOf = (exercise: Exercise): Script => {
     values: (network) => ({
       ...values,
       ...Object.fromEntries(
-        Object.entries(cast).map(([part, id]) => [part, findDevice(network, id)!.name])
+        Object.entries(cast).map(([part, id]) => [part, findDevice(network, id)?.name ?? id])
       ),
     }),
     ...defineSteps(`practice.${topic}`, { ...steps, leavesGaps: true }),

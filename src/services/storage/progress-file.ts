@@ -28,6 +28,7 @@ const attempt = z.object({
   open: z.boolean(),
   solved: z.boolean(),
   help: helpSchema,
+  handOut: z.optional(z.object({ line: z.string(), text: z.string() })),
 });
 
 /** A bad or absent field takes its first-run value, and a bad item costs no other item. */

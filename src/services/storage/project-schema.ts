@@ -112,7 +112,7 @@ const isWiredSoundly = ({ devices, cables }: StoredNetwork): boolean => {
 };
 
 const atMost = (most: number): z.ZodMiniType =>
-  z.custom((list) => Array.isArray(list) && list.length <= most);
+  z.optional(z.custom((list) => !Array.isArray(list) || list.length <= most));
 
 /** Checked first, so that an overlong list is refused without a look at its items. */
 const counts = z.object({
@@ -120,12 +120,14 @@ const counts = z.object({
   cables: atMost((LIMITS.devices * MOST_PORTS) / 2),
 });
 
+export const isOverLimits = (fields: unknown): boolean => !counts.safeParse(fields).success;
+
 const isWhole = (stored: StoredNetwork): boolean =>
   stored.devices.every(isSoundDevice) && isWiredSoundly(stored);
 
 /** The project that `fields` hold, or `null` if they break the format, a reference or a limit. */
 export const parseProject = (fields: unknown): StoredProject | null => {
-  if (!counts.safeParse(fields).success) return null;
+  if (isOverLimits(fields)) return null;
   const { data } = project.safeParse(fields);
   return data !== undefined &&
     (data.kind === 'lesson' ? data.lessonId !== null : isName(data.name, LIMITS.projectName)) &&

@@ -67,6 +67,7 @@ export const createScene = (project: Project, task: Task, notify: SceneParts['no
           checked: false,
         }
       : null,
+    taskLine: '',
     showSubnets: def?.showSubnets ?? false,
     session: null,
     tracking: 'starting',

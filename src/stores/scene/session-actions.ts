@@ -22,7 +22,7 @@ export interface SessionActions {
 }
 
 const areaOf = ({ lesson, network: { devices } }: SceneState): CellRect => {
-  if (lesson) return boundsOf(devices, roomArea(lesson.def.room));
+  if (lesson?.def.room) return boundsOf(devices, roomArea(lesson.def.room));
   if (devices.length === 0) return roomArea({ width: BUILD_ROOM, depth: BUILD_ROOM });
   const { gridX, gridZ } = devices[0];
   const used = boundsOf(devices, { minX: gridX, minZ: gridZ, maxX: gridX, maxZ: gridZ });
@@ -35,7 +35,7 @@ const areaOf = ({ lesson, network: { devices } }: SceneState): CellRect => {
 /** The cells that must lie on the plane: the corners of a lesson's room, and every footprint. */
 const neededCells = ({ lesson, network }: SceneState): Cell[] => {
   const cells = network.devices.flatMap(footprintCells);
-  if (!lesson) return cells;
+  if (!lesson?.def.room) return cells;
   const { minX, minZ, maxX, maxZ } = roomArea(lesson.def.room);
   return cells.concat([minX, maxX].flatMap((x) => [minZ, maxZ].map((z) => ({ x, z }))));
 };

@@ -25,7 +25,7 @@ export interface Sheet {
   discarding: boolean;
 }
 
-export type PlainOverlay = 'menu' | 'restart' | 'report' | 'worksheet' | 'solved';
+export type PlainOverlay = 'menu' | 'restart' | 'report' | 'worksheet' | 'solved' | 'handOut';
 
 /** What lies over the scene. */
 export type Overlay = Sheet | { name: 'ports'; deviceId: string } | { name: PlainOverlay };
@@ -65,6 +65,8 @@ export interface SceneState {
   overlay: Overlay | null;
   send: Send | null;
   lesson: LessonProgress | null;
+  /** What has been typed for Hand out. It outlasts that sheet. */
+  taskLine: string;
   showSubnets: boolean;
   session: ArSession | null;
   tracking: TrackingState;

@@ -16,6 +16,7 @@ export interface ToolActions {
   choosePort: (port: number) => void;
   open: (name: PlainOverlay) => void;
   closeOverlay: () => void;
+  typeTaskLine: (line: string) => void;
   /** Takes the learner to the field or the tool that begins the card's advice. */
   goToFix: () => void;
 }
@@ -47,6 +48,7 @@ export const toolActions = (parts: ToolParts): ToolActions => {
     },
     open: (name) => set({ overlay: { name } }),
     closeOverlay: () => set({ overlay: null }),
+    typeTaskLine: (taskLine) => set({ taskLine }),
     goToFix: () => {
       const guide = selectFix(get())?.changes;
       if (!guide) return;
