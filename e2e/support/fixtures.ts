@@ -14,7 +14,7 @@ export const UNLOCKED = progressAfter(COURSE.length);
 export const launch = async (page, files = {}) => {
   await page.addInitScript(
     ([prefix, seeds]) => {
-      if (localStorage.length === 0) {
+      if (location.protocol !== 'about:' && localStorage.length === 0) {
         for (const [name, text] of Object.entries(seeds)) localStorage.setItem(prefix + name, text);
       }
       window.draws = 0;
