@@ -43,6 +43,25 @@ test('a code from the board is solved unaided on a fresh install, and the count 
   await expect(learner.button(new RegExp(`^${RANGE_CODE},`))).toHaveCount(0);
 });
 
+test('a wrong answer comes into view, with its own advice and the ruler', async ({
+  page,
+  learner,
+}) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  await launch(page, progressAfter(5));
+  await learner.enterCode(RANGE_CODE);
+  await learner.press('Type your answers');
+  for (const [wrong, advice] of [
+    [{ network: '172.30.127.128' }, 'starts with 172.30.172'],
+    [{ hosts: '128' }, 'take away its first and last'],
+  ]) {
+    await learner.fill({ ...RANGE, ...wrong });
+    await learner.press('Check');
+    await expect(page.getByText(advice)).toBeInViewport({ ratio: 1 });
+    await expect(page.getByTestId('ruler')).toBeInViewport();
+  }
+});
+
 test('a repair gives nothing away until it is asked, and then counts the help', async ({
   page,
   learner,

@@ -29,7 +29,7 @@ export const RangeMethod = ({ host }: RangeMethodProps): ReactElement => {
     prefix: host.prefix,
     bits,
     product: doublings(cut.hostBits),
-    times: cut.first / cut.size,
+    next: cut.last + 1,
     network: all.first,
     broadcast: all.last,
     firstHost: hosts.first,

@@ -88,7 +88,7 @@ export interface Network {
 export interface Help {
   hints: number;
   whys: number;
-  /** Wrong guesses, and Checks of the worksheet that found a wrong answer. */
+  /** Wrong guesses, and Checks that found a wrong answer or named a mistake in a plan. */
   slips: number;
 }
 

@@ -19,8 +19,8 @@ import { lessonText } from '~/locales/wording';
 import { palette } from '~/utils/palette';
 import { radius, space } from '~/utils/theme';
 
-const EXAMPLE_IP = '192.168.10.77';
-const EXAMPLE = { ip: parseIpv4(EXAMPLE_IP)!, prefix: 26 };
+const EXAMPLE_IP = '192.168.5.100';
+const EXAMPLE = { ip: parseIpv4(EXAMPLE_IP)!, prefix: 28 };
 
 const Section = ({ title, children }: { title: string; children: ReactNode }): ReactElement => (
   <View style={styles.container}>

@@ -34,6 +34,7 @@ window.addEventListener('popstate', () => {
   // Following a link to this page also comes here, with the link's text.
   const hasGoneBack = !isMoving && wasOnExtra && !isOnExtra() && !location.hash;
   isMoving = false;
+  wasOnExtra = isOnExtra();
   settleSoon(hasGoneBack);
   if (hasGoneBack) listener?.();
 });

@@ -2,7 +2,7 @@ import { createAppStores } from './app-stores';
 import { createFakeSession } from '../../test/support/fake-session';
 import { seatLearner } from '../../test/support/learner';
 import { createMemoryFiles } from '../../test/support/memory-files';
-import { sketch } from '../../test/support/networks';
+import { addressing, sketch } from '../../test/support/networks';
 import { t } from '../../test/support/store-screen';
 
 import { TOOLS } from '~/core/model';
@@ -135,6 +135,17 @@ test('a repair has no Fix and no tint, and Check names only a pair and a reason'
   );
 });
 
+test('Check is free on an unfinished plan, and counts once where it names a mistake', async () => {
+  const learner = await enter(await launch(), 'K9T-XBHE');
+  learner.actions.check();
+  expect(helpOf(learner)).toEqual(NO_HELP);
+  learner.type('R1', 0, addressing('8.8.8.1/25'));
+  learner.actions.check();
+  learner.actions.check();
+  expect(learner.screen.words().missing).toMatch(/does not lie inside/);
+  expect(helpOf(learner).slips).toBe(1);
+});
+
 test('a hand-out has every tool, keeps its words as text, reopens, and counts towards no level', async () => {
   const line = '<b>$t(common.done)</b> {{line}}';
   const network = sketch({ PC1: '10.0.0.1/24', PC2: '10.0.0.2/24', PC3: '10.0.0.3/24' }, 'PC1-PC2');
@@ -143,7 +154,7 @@ test('a hand-out has every tool, keeps its words as text, reopens, and counts to
   expect(learner.screen.words().instruction.replace(/\u2060/g, '')).toContain(line);
   expect(learner.state.tools).toEqual(TOOLS);
   learner.remove('PC3');
-  learner.place('switch', { x: 5, z: 5 });
+  learner.place('switch', { x: 0, z: 1 });
   const edited = learner.state.network;
   expect(edited.devices).toHaveLength(4);
 

@@ -86,7 +86,13 @@ export const LessonPanelView = ({
         variant="small"
         color={verdict ? REMARK_LOOKS[verdict.kind].color : palette.inkMuted}>
         {verdict
-          ? t(verdict.kind === 'right' ? 'lesson.rightShort' : 'lesson.wrongShort')
+          ? t(
+              verdict.kind === 'wrong'
+                ? 'lesson.wrongShort'
+                : exercise
+                  ? 'worksheet.right'
+                  : 'lesson.rightShort'
+            )
           : overline}
       </AppText>
       <AppText variant="compactStrong" role="heading" color={palette.cyan}>

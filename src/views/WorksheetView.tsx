@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useRef } from 'react';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, ScrollView, StyleSheet, View } from 'react-native';
@@ -13,9 +13,12 @@ import { StepNote } from '~/components/StepNote';
 import { SubnetRuler } from '~/components/SubnetRuler';
 import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { formatIpv4 } from '~/core/addressing/ipv4';
+import { cutOf } from '~/core/addressing/ruler';
 import type { Host } from '~/core/addressing/subnet';
+import { normalizeTyped } from '~/core/addressing/typed-address';
 import type { RuleParams } from '~/core/lessons/types';
 import { RANGE_FIELDS, markRange } from '~/core/practice/range';
+import type { RangeField, RangeMark } from '~/core/practice/range';
 import { useFieldScroller } from '~/hooks/useFieldScroller';
 import { useLessonWords } from '~/hooks/useLessonWords';
 import { palette } from '~/utils/palette';
@@ -30,17 +33,33 @@ export const WorksheetView = ({ host, example }: RuleParams['worked']): ReactEle
   const { run, hintLevel } = useSceneState((state) => state.lesson!);
   const words = useLessonWords()!;
   const { scrollProps, sectionProps, focusAt } = useFieldScroller();
-  const [checks, setChecks] = useState(0);
+  /** Nothing has been touched since Check, whose marks move the fields as they appear. */
+  const isJustChecked = useRef(false);
   const { typed = {}, marked } = run;
   const marks = markRange(host, marked ?? {});
-  const firstMiss = marked && RANGE_FIELDS.find((field) => marks[field] !== 'right');
   const firstWrong = RANGE_FIELDS.find((field) => marks[field] === 'wrong');
-  const ruler = <SubnetRuler bits own={host} ownName={t('ruler.typed')} />;
+  const ruler = <SubnetRuler bits own={host} ownName={t('terms.host.name')} />;
+
+  const showMiss = (): void => {
+    const now = markRange(host, typed);
+    const field = RANGE_FIELDS.find((each) => now[each] !== 'right');
+    if (field) focusAt(field, 0, Infinity);
+  };
 
   const handleCheck = (): void => {
     Keyboard.dismiss();
     actions.markAnswers();
-    setChecks(checks + 1);
+    isJustChecked.current = true;
+    showMiss();
+  };
+
+  const errorOf = (field: RangeField, mark: RangeMark): string | undefined => {
+    if (mark !== 'wrong') return mark === 'empty' ? t('worksheet.empty') : undefined;
+    const start = formatIpv4(host.ip)
+      .split('.', cutOf(host).octet - 1)
+      .join('.');
+    const isMiscopied = field !== 'hosts' && !normalizeTyped(typed[field]).startsWith(`${start}.`);
+    return isMiscopied ? t('worksheet.start', { start }) : t(`worksheet.${field}`);
   };
 
   return (
@@ -52,13 +71,19 @@ export const WorksheetView = ({ host, example }: RuleParams['worked']): ReactEle
         {...scrollProps}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.container}>
-        <StepNote words={{ ...words, missing: null }} onHint={actions.hint} />
+        <StepNote
+          words={{ ...words, missing: null }}
+          onHint={() => {
+            isJustChecked.current = false;
+            actions.hint();
+          }}
+        />
         {example && (
           <>
             <AppText variant="compactStrong" role="heading">
               {t('worksheet.example', { address: shown(example) })}
             </AppText>
-            <SubnetRuler own={example} ownName={t('ruler.typed')} />
+            <SubnetRuler own={example} ownName={t('terms.host.name')} />
             <RangeMethod host={example} />
             <AppText variant="strong" role="heading">
               {t('worksheet.yourTurn', { address: shown(host) })}
@@ -69,21 +94,24 @@ export const WorksheetView = ({ host, example }: RuleParams['worked']): ReactEle
         {RANGE_FIELDS.map((field) => {
           const text = typed[field] ?? '';
           const mark = marked && text === (marked[field] ?? '') ? marks[field] : null;
-          const errors = {
-            right: undefined,
-            empty: t('worksheet.empty'),
-            wrong: t(`worksheet.${field}`),
-          };
           return (
-            <View key={field} {...sectionProps(field)}>
+            <View
+              key={field}
+              onLayout={(event) => {
+                sectionProps(field).onLayout!(event);
+                if (isJustChecked.current) showMiss();
+              }}>
               <Field
                 label={t(`field.${field}`)}
                 inputMode="decimal"
                 value={text}
-                error={mark ? errors[mark] : undefined}
+                error={mark ? errorOf(field, mark) : undefined}
                 unfinished={mark === 'empty'}
                 onChangeText={(next) => actions.typeAnswer(field, next)}
-                onFocus={() => focusAt(field, 0)}>
+                onFocus={() => {
+                  isJustChecked.current = false;
+                  focusAt(field, 0);
+                }}>
                 {mark === 'right' && (
                   <IconLine
                     icon="check-circle"
@@ -92,10 +120,6 @@ export const WorksheetView = ({ host, example }: RuleParams['worked']): ReactEle
                   />
                 )}
                 {field === firstWrong && ruler}
-                {field === firstMiss && checks > 0 && (
-                  // A new one at each Check, whose layout brings the field into view.
-                  <View key={checks} onLayout={() => focusAt(field, 0)} />
-                )}
               </Field>
             </View>
           );

@@ -39,7 +39,7 @@ const WORKSHEET: Rule = {
   check: 'worked',
   params: {
     host: { ip: parseIpv4('192.168.1.105')!, prefix: 26 },
-    example: { ip: parseIpv4('192.168.1.150')!, prefix: 26 },
+    example: { ip: parseIpv4('192.168.1.150')!, prefix: 27 },
   },
 };
 

@@ -1,3 +1,4 @@
+import { parseMask } from '../addressing/ipv4';
 import { formatSubnet, hostOf, subnetRange } from '../addressing/subnet';
 import { asTyped, checkAddressing } from '../addressing/typed-address';
 import { ADDRESS_FIELDS, findDevice } from '../model';
@@ -25,8 +26,11 @@ const dictatedGap = (device: Device, port: number, text: string, run: LessonRun)
   const action = { kind: 'address', deviceId: device.id, port, value, fields } as const;
   const before = run.begun && findDevice(run.begun, device.id)?.ports[port];
   const slip = off.find((field) => own[field] !== null && own[field] !== before?.[field]);
+  // A mask may have been given in either form.
+  const shown = (text: string): string =>
+    slip === 'mask' ? `${text} (/${parseMask(text)})` : text;
   return slip
-    ? { code: 'slip', values: { typed: own[slip]!, wanted: value[slip]! }, action }
+    ? { code: 'slip', values: { typed: shown(own[slip]!), wanted: shown(value[slip]!) }, action }
     : { code: 'notSet', values: {}, action };
 };
 

@@ -20,6 +20,8 @@ const GAP = 3;
 const CLEAR = 5;
 /** Each is worth so many points of distance from the device. */
 const COST = { underLabel: 100, crossing: 100, overModel: 30, stranger: 16, move: 10 };
+/** A device's label belongs straight above it. Each label in view makes that count for less. */
+const NOT_ABOVE = { alone: 60, less: 5 };
 
 const { abs, max, min, sqrt } = Math;
 
@@ -59,6 +61,9 @@ export const price = (label: Draft, all: Draft[], firmness: number, limit = Infi
   let cost =
     (far + (far * min(far, 60)) / 40) * (spec.kind === 'port' ? 2 : 1) + abs(x - tip.x) / 5;
   cost += 2 * max(0, CLEAR - gap) + 8 * max(0, CLEAR - outside(label, tip));
+  const astray = y + halfY > tip.y ? 1 : min(1, abs(x - tip.x) / NOT_ABOVE.alone);
+  if (spec.kind === 'device')
+    cost += astray * max(0, NOT_ABOVE.alone - NOT_ABOVE.less * all.length);
   if (home) cost += min(COST.move, (abs(x - home.x) + abs(y - home.y)) / 2);
 
   // A phone's engine inlines nothing, so whatever is too far away to matter is skipped first.

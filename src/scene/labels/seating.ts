@@ -88,6 +88,8 @@ function* anneal(movers: Draft[], all: Draft[], sweeps: number, room: Room, roun
           put(label, leapX, body.y + dy * (body.halfY + halfY + out), room.viewport);
         } else if (home && turn === 4) {
           put(label, home.x, home.y, room.viewport);
+        } else if (turn === 5 && sweep === sweeps) {
+          put(label, label.tip.x, y, room.viewport);
         } else {
           put(label, x + dx ** 3 * (8 + heat), y + dy ** 3 * (5 + heat / 2), room.viewport);
         }

@@ -69,7 +69,7 @@ test.each([
 test.each([
   ['twoComputers', 'first', set('PC1', '192.186.1.10/24'), 'You typed 192.186.1.10 for PC1.'],
   ['router', 'far', set('R1', '10.0.0.2/24', 1), 'You typed 10.0.0.2 for R1, port 1.'],
-  ['router', 'near', set('R1', '192.168.1.1/16'), 'You typed 255.255.0.0 for R1, port 0.'],
+  ['router', 'near', set('R1', '192.168.1.1/16'), 'You typed 255.255.0.0 (/16) for R1, port 0.'],
 ])('%s, %s: a slip is named at once', (id, step, slip, words) => {
   const learner = at(id, step);
   slip(learner);

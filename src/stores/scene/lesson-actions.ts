@@ -2,11 +2,21 @@ import { IDLE, toolOf } from './hand';
 import type { SceneParts } from './state';
 
 import { FRESH_RUN, assess, offeredTools } from '~/core/lessons/engine';
-import type { Answer } from '~/core/lessons/types';
+import { sendsAlike } from '~/core/lessons/sends';
+import type { Answer, GapCode } from '~/core/lessons/types';
 import type { Help, LessonRun, Network } from '~/core/model';
 import { NO_HELP } from '~/core/practice/record';
 
 export const HINT_LEVELS = 3;
+
+/** At these gaps, Check names a mistake that no send would. */
+const TELLING: GapCode[] = [
+  'outsideBlock',
+  'tooSmall',
+  'portsOverlap',
+  'spareAddress',
+  'unaddressed',
+];
 
 export interface LessonActions {
   /** Judges the lesson again. `before` is the network that the learner's own edit has replaced. */
@@ -37,7 +47,8 @@ export const lessonActions = ({ get, set, persist }: SceneParts): LessonActions 
     const tools = offeredTools(lesson.def, standing);
     const inHand = toolOf(hand);
     const keepsTool = inHand === null || (!movedOn && tools.includes(inHand));
-    const isOutdated = movedOn || standing.astray || standing.remarks.length > 0;
+    const isEdited = before !== undefined && !sendsAlike(before, network);
+    const isOutdated = movedOn || isEdited || standing.astray || standing.remarks.length > 0;
     const remarks = isOutdated ? standing.remarks : lesson.remarks;
     // A new target starts again below the rung that gives the value away.
     const sameTarget = JSON.stringify(standing.gap?.action) === JSON.stringify(lesson.gap?.action);
@@ -81,7 +92,11 @@ export const lessonActions = ({ get, set, persist }: SceneParts): LessonActions 
     check: () => {
       const { lesson, task } = get();
       if (!lesson || task.kind === 'custom') return;
-      if (lesson.gap) return set({ lesson: { ...lesson, checked: true, hintLevel: 0 } });
+      if (lesson.gap) {
+        set({ lesson: { ...lesson, checked: true, hintLevel: 0 } });
+        if (!lesson.checked && TELLING.includes(lesson.gap.code)) countHelp('slips');
+        return;
+      }
       task.onComplete(lesson.run.help ?? NO_HELP);
       const overlay = task.kind === 'exercise' ? ({ name: 'solved' } as const) : null;
       set({ send: null, overlay, lesson: { ...lesson, remarks: [] } });
