@@ -12,6 +12,8 @@ const config: ExpoConfig = {
   userInterfaceStyle: 'light',
   icon: './assets/ui/icon.png',
   web: { bundler: 'metro', output: 'single', favicon: './assets/ui/favicon.png' },
+  // Relative paths let the web build run from any folder. The phone's assets must not get them.
+  experiments: process.env.WEB_BUILD ? { baseUrl: '.' } : {},
   android: {
     package: 'app.arnetworklab',
     adaptiveIcon: {

@@ -2,7 +2,12 @@ module.exports = (api) => {
   api.cache(true);
   return {
     presets: ['babel-preset-expo'],
-    // Bundles only the Paper components in use.
-    env: { production: { plugins: ['react-native-paper/babel'] } },
+    plugins: ['./scripts/inline-icons'],
+    env: {
+      // Bundles only the Paper components in use.
+      production: { plugins: ['react-native-paper/babel'] },
+      // Jest has no `import()` of its own.
+      test: { plugins: ['@babel/plugin-transform-dynamic-import'] },
+    },
   };
 };

@@ -1,8 +1,8 @@
-// Exports the web app and runs Playwright on it. Arguments go to Playwright.
+// Builds the web app and runs Playwright on it. Arguments go to Playwright.
 import { spawnSync } from 'node:child_process';
 
 import { findBrowser } from './find-browser';
-import { PROJECT_ROOT, runExpo } from './run-expo';
+import { PROJECT_ROOT } from './run-expo';
 
 if (!findBrowser()) {
   console.log(
@@ -12,7 +12,10 @@ if (!findBrowser()) {
   process.exit(process.env.CI ? 1 : 0);
 }
 
-runExpo('cli', ['export', '--platform', 'web', '--output-dir', 'dist/web'], PROJECT_ROOT);
-const playwright = [require.resolve('@playwright/test/cli'), 'test', ...process.argv.slice(2)];
-const { status } = spawnSync(process.execPath, playwright, { cwd: PROJECT_ROOT, stdio: 'inherit' });
-process.exit(status ?? 1);
+const run = (...args: string[]): void => {
+  const { status } = spawnSync(process.execPath, args, { cwd: PROJECT_ROOT, stdio: 'inherit' });
+  if (status !== 0) process.exit(status ?? 1);
+};
+
+run(require.resolve('tsx/cli'), 'scripts/build-web.ts');
+run(require.resolve('@playwright/test/cli'), 'test', ...process.argv.slice(2));

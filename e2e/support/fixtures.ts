@@ -1,6 +1,7 @@
 import { test as base, expect } from '@playwright/test';
 
 import { createLearner } from './learner';
+import { startHost } from './static-host';
 import { COURSE } from '../../src/core/lessons/course';
 import { progressAfter } from '../../test/support/progress-file';
 
@@ -31,24 +32,36 @@ export const launch = async (page, files = {}) => {
     },
     [STORAGE_PREFIX, files]
   );
-  await page.goto('/');
+  await page.goto('./');
 };
 
 /** Every test also fails on an error in the page, or a request to another origin. */
 export const test = base.extend({
   page: async ({ page, baseURL }, provide) => {
     const faults = [];
+    const home = new URL(baseURL).origin;
     page.on('pageerror', (error) => faults.push(error.stack));
     page.on('console', (message) => message.type() === 'error' && faults.push(message.text()));
     page.on('request', (request) => {
-      if (new URL(request.url()).origin !== baseURL) faults.push(`Requested ${request.url()}`);
+      if (new URL(request.url()).origin !== home) faults.push(`Requested ${request.url()}`);
     });
     await page.context().route(
-      ({ origin }) => origin !== baseURL,
+      ({ origin }) => origin !== home,
       (route) => route.abort()
     );
     await provide(page);
     expect(faults).toEqual([]);
   },
   learner: ({ page }, provide) => provide(createLearner(page)),
+});
+
+/** A test whose pages come from a sub-folder of its own `host`. */
+export const hostedTest = test.extend({
+  // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from the pattern.
+  host: async ({}, provide) => {
+    const host = await startHost();
+    await provide(host);
+    await host.stop();
+  },
+  baseURL: ({ host }, provide) => provide(host.url),
 });

@@ -6,12 +6,7 @@ import { PROJECT_ROOT, runExpo } from '../run-expo';
 import type { Check } from './tools';
 
 const MAX_BYTECODE_BYTES = 6_500_000;
-const FONTS = [
-  'Orbitron_600SemiBold.ttf',
-  'Poppins_400Regular.ttf',
-  'Poppins_600SemiBold.ttf',
-  'MaterialCommunityIcons.ttf',
-];
+const FONTS = ['Orbitron_600SemiBold.ttf', 'Poppins_400Regular.ttf', 'Poppins_600SemiBold.ttf'];
 
 interface Metadata {
   fileMetadata: Record<string, { bundle: string }>;

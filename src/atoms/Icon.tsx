@@ -1,7 +1,10 @@
-import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
-import type { ComponentProps, ReactElement } from 'react';
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import Svg, { Path } from 'react-native-svg';
 
-export type IconName = ComponentProps<typeof MaterialCommunityIcons>['name'];
+import { ICON_PATHS } from './icon-paths';
+
+export type IconName = keyof typeof ICON_PATHS;
 
 interface IconProps {
   name: IconName;
@@ -11,5 +14,11 @@ interface IconProps {
 
 /** Decoration only: whatever holds it carries the name for a screen reader. */
 export const Icon = ({ name, color, size = 24 }: IconProps): ReactElement => (
-  <MaterialCommunityIcons name={name} color={color} size={size} aria-hidden />
+  <Svg width={size} height={size} viewBox="0 0 24 24" style={styles.container} aria-hidden>
+    <Path d={ICON_PATHS[name]} fill={color} />
+  </Svg>
 );
+
+const styles = StyleSheet.create({
+  container: { flexShrink: 0 },
+});

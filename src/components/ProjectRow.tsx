@@ -12,7 +12,7 @@ import { IconButton } from '~/atoms/IconButton';
 import { OutlineButton } from '~/atoms/OutlineButton';
 import { useBackButton } from '~/hooks/useBackButton';
 import { useProjectName } from '~/hooks/useProjectName';
-import { LANGUAGE_PACKS, pickLanguage } from '~/locales/languages';
+import { datesOf } from '~/locales/i18n';
 import type { ProjectEntry } from '~/stores/projects-store';
 import { palette } from '~/utils/palette';
 import { radius, space } from '~/utils/theme';
@@ -83,7 +83,7 @@ export const ProjectRow = ({
       <RenameRow initial={entry.name} onRename={handleRename} onCancel={() => onRenaming(false)} />
     );
   }
-  const locale = LANGUAGE_PACKS[pickLanguage([i18n.language])].dates;
+  const locale = datesOf(i18n.language);
   const edited = t('build.edited', { date: format(entry.updatedAt, 'PPp', { locale }) });
   return (
     <ListRow

@@ -1,7 +1,6 @@
 import { createContext, use } from 'react';
 import { useStore } from 'zustand';
 
-import type { ArSession } from '~/services/ar/ar-session';
 import type { AppStores } from '~/stores/app-stores';
 import type { ProgressState } from '~/stores/progress-store';
 import type { ProjectsState } from '~/stores/projects-store';
@@ -10,7 +9,6 @@ import type { ProjectsState } from '~/stores/projects-store';
 export interface ArService {
   /** False in a browser, which has only the virtual table. */
   offered: boolean;
-  createSession: (virtual: boolean) => ArSession;
   requestCamera: () => Promise<void>;
 }
 

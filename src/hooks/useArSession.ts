@@ -3,25 +3,25 @@ import { useEffect } from 'react';
 import { AppState } from 'react-native';
 
 import { useScene, useSceneState } from '~/contexts/SceneContext';
-import { useProgress, useStores } from '~/contexts/StoresContext';
+import { useProgress } from '~/contexts/StoresContext';
 import type { ArSession } from '~/services/ar/ar-session';
+import { createSession } from '~/services/ar/create-session';
 
 /** Gives the scene its session, which runs only while the scene is in front. */
 export const useArSession = (): ArSession | null => {
-  const { ar } = useStores();
   const { actions } = useScene();
   const virtual = useProgress((state) => state.virtualTable);
   const { session } = useSceneState(({ session }) => ({ session }));
   const focused = useIsFocused();
 
   useEffect(() => {
-    const created = ar.createSession(virtual);
+    const created = createSession(virtual);
     const unbind = actions.bindSession(created);
     return () => {
       unbind();
       created.dispose();
     };
-  }, [ar, actions, virtual]);
+  }, [actions, virtual]);
 
   useEffect(() => {
     if (!session) return;

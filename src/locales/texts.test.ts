@@ -12,7 +12,13 @@ const shapeOf = (texts) =>
 const english = new Map(flatten(en));
 
 describe.each(Object.keys(LANGUAGE_PACKS).filter((code) => code !== 'en'))('%s', (code) => {
-  const { translation } = LANGUAGE_PACKS[code];
+  const translation = require(`./${code}.json`);
+
+  test('is what its pack loads, with its dates', async () => {
+    const pack = await LANGUAGE_PACKS[code].load();
+    expect(pack.translation).toBe(translation);
+    expect(pack.dates.code.split('-')[0]).toBe(code);
+  });
 
   test('has the keys and placeholders of English', () => {
     expect(shapeOf(translation)).toEqual(shapeOf(en));

@@ -7,7 +7,7 @@ import { checkName } from '~/core/addressing/names';
 import { findCause } from '~/core/explaining/cause';
 import { LANGUAGES } from '~/core/model';
 import { traceSend } from '~/core/simulation/trace';
-import { i18n } from '~/locales/i18n';
+import { datesOf, i18n, loadLanguage } from '~/locales/i18n';
 import { LANGUAGE_PACKS } from '~/locales/languages';
 import { say } from '~/locales/wording';
 
@@ -16,7 +16,8 @@ const SINGULAR_ZERO = ['fr', 'hi'];
 
 for (const language of LANGUAGES) {
   scenario(`a result, a count and a date are worded in ${language}`, async () => {
-    const { translation, dates } = LANGUAGE_PACKS[language];
+    const { translation } = await LANGUAGE_PACKS[language].load();
+    await loadLanguage(language);
     const t = await i18n.changeLanguage(language);
     const filled = (text, values) => text.replace(/{{(\w+)}}/g, (_, name) => values[name]);
 
@@ -28,7 +29,7 @@ for (const language of LANGUAGES) {
     const devices = filled(translation.build[`devices_${form}`], { count: 0 });
     assertSame(t('build.devices', { count: 0 }), devices);
 
-    const date = format('2027-03-15T12:00:00.000Z', 'PP', { locale: dates });
+    const date = format('2027-03-15T12:00:00.000Z', 'PP', { locale: datesOf(language) });
     assert(date.includes('2027'), `a year in ${date}`);
   });
 }

@@ -8,8 +8,13 @@ import { createMemoryFiles } from './memory-files';
 import { progressAfter } from './progress-file';
 
 import { AppRoot } from '~/navigation/AppRoot';
+// Compiled here, so that no test's time limit pays for it.
+import '~/screens/SceneScreen';
+import { createSession } from '~/services/ar/create-session';
 import { encodeProject } from '~/services/storage/project-codec';
 import { createAppStores } from '~/stores/app-stores';
+
+jest.mock('~/services/ar/create-session', () => ({ createSession: jest.fn() }));
 
 export { progressAfter };
 
@@ -78,14 +83,11 @@ export const launch = async (seeds = {}, sessionOptions = {}) => {
       await wait(3000);
     },
   };
-  const ar = {
-    offered: true,
-    requestCamera: app.requestCamera,
-    createSession: (virtual) => {
-      Object.assign(app, { virtual, session: createFakeSession(sessionOptions) });
-      return app.session;
-    },
-  };
+  const ar = { offered: true, requestCamera: app.requestCamera };
+  createSession.mockImplementation((virtual) => {
+    Object.assign(app, { virtual, session: createFakeSession(sessionOptions) });
+    return app.session;
+  });
   render(
     <Profiler id="app" onRender={() => app.renders++}>
       <AppRoot app={{ ...createAppStores(files), ar }} />

@@ -20,7 +20,7 @@ import { soundProject } from '../support/sound-networks';
 import { CrashBoundary } from '~/components/CrashBoundary';
 import de from '~/locales/de.json';
 import en from '~/locales/en.json';
-import { i18n } from '~/locales/i18n';
+import { i18n, loadLanguage } from '~/locales/i18n';
 import zh from '~/locales/zh.json';
 import { REFUSALS } from '~/services/ar/ar-session';
 
@@ -127,6 +127,7 @@ test('names stay plain text, and an open card changes language', async () => {
   expect(
     screen.getByText(/^{\u2060{sender}} <b>\$& has no IP address\. \$t\(tool\.hub\) has nothing/)
   ).toBeOnTheScreen();
+  await loadLanguage('de');
   await act(() => i18n.changeLanguage('de'));
   expect(screen.getByText(de.reason.DEST_UNREACHABLE)).toBeOnTheScreen();
   expect(app.session.asked.revealed).toEqual({ x: -4, z: -2 });

@@ -14,7 +14,7 @@ const load = (OS: string, phone: ScriptedPhone, linked: boolean) => {
       requestCameraPermissionsAsync: phone.permission.request,
     },
   }));
-  return jest.requireActual<typeof import('./create-session')>('./create-session');
+  return { ...jest.requireActual('./availability'), ...jest.requireActual('./create-session') };
 };
 
 describe('choosing a session', () => {

@@ -1,0 +1,3 @@
+export { enUS as dates } from 'date-fns/locale/en-US';
+
+export { default as translation } from '../en.json';

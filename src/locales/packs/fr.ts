@@ -1,0 +1,3 @@
+export { fr as dates } from 'date-fns/locale/fr';
+
+export { default as translation } from '../fr.json';

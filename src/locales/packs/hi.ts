@@ -1,0 +1,3 @@
+export { hi as dates } from 'date-fns/locale/hi';
+
+export { default as translation } from '../hi.json';

@@ -1,0 +1,3 @@
+export { it as dates } from 'date-fns/locale/it';
+
+export { default as translation } from '../it.json';

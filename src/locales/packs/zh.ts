@@ -1,0 +1,3 @@
+export { zhCN as dates } from 'date-fns/locale/zh-CN';
+
+export { default as translation } from '../zh.json';
