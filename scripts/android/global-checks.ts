@@ -20,6 +20,7 @@ const ALLOWED: Record<string, string> = {
   "Only three's loaders, image textures and WebXR use them, and the app uses none of those":
     'DOMParser ImageData ProgressEvent XRWebGLLayer',
   'Only code for a browser uses them': 'Image MutationObserver document getComputedStyle',
+  "Only fflate's asynchronous calls use them, and the app makes none": 'Worker postMessage',
   'React Navigation defines it before using it': 'REACT_NAVIGATION_DEVTOOLS',
   "Only Reanimated's test helpers use it": 'jest',
 };
