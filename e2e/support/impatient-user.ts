@@ -98,7 +98,7 @@ export const createImpatientUser = (page, random, look) => {
       await goTo('settings');
       const wanted = random.pick(Object.values(LANGUAGE_PACKS)).name;
       await until(`a way to choose ${wanted}`, async (seen) => {
-        const option = seen.controls.find(({ name }) => name === wanted);
+        const option = seen.controls.find(({ name }) => name.startsWith(wanted));
         const target = option ?? ofKind(seen, 'language')[0];
         if (target) await tap(target);
         return option;

@@ -23,7 +23,7 @@ const cells = (texts: string[], variant: 'small' | 'compactStrong'): ReactElemen
 
 interface AddressTableProps {
   network: Network;
-  onOpen: (deviceId: string, port: number) => void;
+  onOpen?: (deviceId: string, port: number) => void;
 }
 
 /** A row for each computer, and for each router port that has a cable or an address. */
@@ -48,7 +48,10 @@ export const AddressTable = ({ network, onOpen }: AddressTableProps): ReactEleme
         initialNumToRender={24}
         keyExtractor={({ id, port }) => `${port.index} ${id}`}
         renderItem={({ item: { id, kind, port } }) => (
-          <Tappable style={styles.container} onPress={() => onOpen(id, port.index)}>
+          <Tappable
+            style={styles.container}
+            disabled={!onOpen}
+            onPress={() => onOpen?.(id, port.index)}>
             {cells(
               [
                 placeName(t, network, { deviceId: id, port: port.index }),
@@ -69,6 +72,7 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     gap: space.xs,
     minHeight: 44,
+    opacity: 1,
     marginHorizontal: space.m,
     borderBottomWidth: 1,
     borderColor: palette.row,

@@ -6,7 +6,7 @@ import ModalSelector from 'react-native-modal-selector';
 import { AppText } from '~/atoms/AppText';
 import { useBackButton } from '~/hooks/useBackButton';
 import { palette } from '~/utils/palette';
-import { TARGET, radius, space, textStyles } from '~/utils/theme';
+import { radius, space, textStyles } from '~/utils/theme';
 
 interface OptionPickerProps<Key> {
   title: string;
@@ -53,6 +53,7 @@ export const OptionPicker = <Key extends string | number>({
       cancelButtonAccessible
       cancelTextPassThruProps={{ role: 'button' }}
       listItemAccessible
+      scrollViewPassThruProps={{ persistentScrollbar: true }}
       passThruProps={OPTION_PROPS}
       style={styles.container}
       overlayStyle={styles.scrim}
@@ -68,7 +69,8 @@ export const OptionPicker = <Key extends string | number>({
 
 const column = { width: '100%', maxWidth: 420, alignSelf: 'center' } as const;
 const panel = { backgroundColor: palette.paper, borderRadius: radius.panel } as const;
-const option = { minHeight: TARGET, justifyContent: 'center' } as const;
+// Any taller, and the last language would be wholly out of sight at 360 × 640.
+const option = { minHeight: 44, justifyContent: 'center' } as const;
 
 const styles = StyleSheet.create({
   container: { display: 'contents' },

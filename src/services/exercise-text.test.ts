@@ -72,6 +72,7 @@ test.each([
   ['with soft breaks', TEXT.replace(/.{75}/g, '$&=\n')],
   ['as a link in a letter', `Dear class,\nsee <https://school.example/lab/#${TEXT}>. Regards`],
   ['as a link with a space in it', TEXT.replace(/.{70}/g, '$&%20')],
+  ['amid words like its head', `SUBNET 2 - see https://s.example/CCNA-NET1-lab/#${TEXT} NET3-x`],
   ['without its last word', TEXT.slice(0, -4)],
 ])('it opens %s', (_, text) => {
   expect(readExercise(text)).toMatchObject({ line: 'Mend it', text: TEXT });

@@ -23,7 +23,9 @@ export const MOST_CHARACTERS = 100_000;
 
 const VERSION = 1;
 /** The version, then the length and the checksum of the base64url that follows. */
-const HEAD = /NET(\d+)-(?:([0-9a-z]+)-([0-9a-z]+)-)?/;
+const HEAD = /NET(\d+)-(?:([0-9a-z]+)-([0-9a-z]+)-)?/g;
+/** A letter or a folder's name may hold something like a head, but not more often than this. */
+const MOST_HEADS = 8;
 /** What mail and chat programs put into a text as they wrap, quote or link it. */
 const FILLER = /%[0-9A-F]{2}|[^\w-]/g;
 /** Deflate expands 1,032 times at most, so one slice overshoots the limit by about a megabyte. */
@@ -90,20 +92,23 @@ const readBody = (body: string): Reading => {
   );
 };
 
-/** The exercise in whatever was typed, pasted or linked to: a code, or a hand-out amid other words. */
-export const readExercise = (typed: string): Reading => {
-  if (typed.length >= MOST_CHARACTERS) return 'tooLarge';
-  const text = typed.replace(FILLER, '');
-  const head = HEAD.exec(text);
-  if (!head) {
-    const reading = readCode(typed);
-    if (reading.ok) return makeExercise(reading.code)!;
-    return text.includes('-END') ? 'cutShort' : reading.error;
-  }
+const readAt = (text: string, head: RegExpExecArray): Reading => {
   const [whole, version, length, checksum] = head;
   if (Number(version) !== VERSION) return Number(version) > VERSION ? 'newer' : 'damaged';
   const size = parseInt(length, 36);
   const body = text.slice(head.index + whole.length).slice(0, size);
   if (body.length !== size) return 'cutShort';
   return checksumOf(body) === checksum ? readBody(body) : 'damaged';
+};
+
+/** The exercise in whatever was typed, pasted or linked to: a code, or a hand-out amid other words. */
+export const readExercise = (typed: string): Reading => {
+  if (typed.length >= MOST_CHARACTERS) return 'tooLarge';
+  const text = typed.replace(FILLER, '');
+  const readings = [...text.matchAll(HEAD)].slice(-MOST_HEADS).map((head) => readAt(text, head));
+  if (readings.length > 0)
+    return readings.find((each) => typeof each !== 'string') ?? readings.at(-1)!;
+  const reading = readCode(typed);
+  if (reading.ok) return makeExercise(reading.code)!;
+  return text.includes('-END') ? 'cutShort' : reading.error;
 };

@@ -9,7 +9,7 @@ import { SEEDS, exerciseCode } from '~/core/practice/code';
 import type { Level, Topic } from '~/core/practice/code';
 import type { Exercise } from '~/core/practice/exercise';
 import type { HandOut } from '~/core/practice/hand-out';
-import { NO_HELP, recordOf } from '~/core/practice/record';
+import { mostHelp, recordOf } from '~/core/practice/record';
 import { scriptOf } from '~/core/practice/script';
 import { readExercise } from '~/services/exercise-text';
 
@@ -54,17 +54,21 @@ const openExercise = async (
     exercise.topic === 'handOut' ? { line: exercise.line, text: exercise.text } : undefined;
   const key = `exercise-${code}` as const;
   const def = scriptOf(exercise);
+  // Another tab may have worked on it.
+  await progress.getState().load();
   const stored = await scenes.open(key);
   const { attempts, noteAttempt } = progress.getState();
   const attempt = attempts.find((each) => each.code === code);
-  const fresh = { ...freshProject('exercise', code, def), run: FRESH_RUN };
-  const project = (attempt?.open && stored) || fresh;
+  const fresh = freshProject('exercise', code, def);
+  const project = (attempt?.open !== false && stored) || fresh;
   return {
-    // The attempt is written at once and the scene a moment later, so the attempt's help holds.
     project:
       project === 'unread'
         ? project
-        : { ...project, run: { ...project.run!, help: attempt?.help ?? NO_HELP } },
+        : {
+            ...project,
+            run: { ...FRESH_RUN, ...project.run, help: mostHelp(attempt?.help, project.run?.help) },
+          },
     task: {
       kind: 'exercise',
       def,

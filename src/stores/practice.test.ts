@@ -102,6 +102,46 @@ test('three unaided in a row offer the next level, and a code counts once', asyn
   expect(recordOf((await relaunch(app)).attempts(), 'range')).toEqual({ unaided: 5, offered: 2 });
 });
 
+test('a tab that was open all along takes over the help and the work of another', async () => {
+  const first = await launch();
+  const second = await launch(first.files);
+  const [early, learner] = [await enter(second, RANGE), await enter(first, RANGE)];
+  learner.actions.hint();
+  learner.actions.typeAnswer('hosts', '62');
+  await first.flush();
+  const { run } = (await enter(second, RANGE)).state.lesson;
+  expect(run).toMatchObject({ typed: { hosts: '62' }, help: { hints: 1 } });
+  answerRange(early);
+  expect((await relaunch(second)).attempts()).toMatchObject([{ solved: true, help: { hints: 1 } }]);
+});
+
+test('a miss breaks the streak even where its exercise is left', () => {
+  const attempts = [0, 1, 0, 0].map((slips, seed) => ({
+    code: exerciseCode('predict', 1, seed),
+    solved: slips === 0,
+    help: { ...NO_HELP, slips },
+  }));
+  expect(recordOf(attempts, 'predict')).toEqual({ unaided: 3, offered: 1 });
+});
+
+test.each([RANGE, 'K4P-4B4N'])(
+  '%s shows addresses, with no field to try answers in',
+  async (code) => {
+    const learner = await enter(await launch(), code);
+    learner.actions.tap({ deviceId: 'PC1' });
+    expect(learner.state.overlay).toEqual({ name: 'report' });
+  }
+);
+
+test.each(['PC1-PC2', ''])(
+  'the hints bring the switch that a hand-out lacks (%s)',
+  async (cables) => {
+    const network = sketch({ PC1: '10.0.0.1/24', PC2: '10.0.0.2/24', PC3: '10.0.0.3/24' }, cables);
+    const learner = await enter(await launch(), handOutText('x', network));
+    expect(learner.playTo()).toContainEqual(expect.stringContaining('Switch'));
+  }
+);
+
 test('Reset lesson progress clears Practice and its files', async () => {
   const app = await launch();
   (await enter(app, RANGE)).actions.typeAnswer('hosts', '62');

@@ -18,7 +18,7 @@ import { useScene, useSceneState } from '~/contexts/SceneContext';
 import { useAnnouncement } from '~/hooks/useAnnouncement';
 import { useLessonWords } from '~/hooks/useLessonWords';
 import { solvedText } from '~/locales/wording';
-import { selectCanTestAll } from '~/stores/scene/selectors';
+import { selectIsReadOnly } from '~/stores/scene/selectors';
 import type { LessonProgress } from '~/stores/scene/state';
 import type { Task } from '~/stores/scene/task';
 import { palette } from '~/utils/palette';
@@ -59,7 +59,7 @@ export const LessonPanelView = ({
   const { actions } = useScene();
   const lesson = useSceneState((state) => state.lesson!);
   const task = useSceneState((state) => state.task);
-  const canTestAll = useSceneState(selectCanTestAll);
+  const isReadOnly = useSceneState(selectIsReadOnly);
   const words = useLessonWords()!;
   const { instruction, remarks, hint, missing } = words;
   const { run, gap, astray } = lesson;
@@ -169,7 +169,7 @@ export const LessonPanelView = ({
                 slim
                 sentence
                 style={styles.aside}
-                title={t(canTestAll ? 'report.test' : 'report.addresses')}
+                title={t(isReadOnly ? 'report.addresses' : 'report.test')}
                 onPress={() => actions.open('report')}
               />
             )

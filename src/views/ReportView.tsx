@@ -16,7 +16,7 @@ import type { FailureGroup } from '~/core/repair/failure-groups';
 import { simulate } from '~/core/simulation/simulate';
 import { testAllPairs } from '~/core/simulation/test-all';
 import { causeText, outcomeOf } from '~/locales/wording';
-import { selectCanTestAll, selectIsTested } from '~/stores/scene/selectors';
+import { selectIsReadOnly, selectIsTested } from '~/stores/scene/selectors';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
@@ -91,16 +91,17 @@ export const ReportView = (): ReactElement => {
   const { t } = useTranslation();
   const { actions } = useScene();
   const network = useSceneState((state) => state.network);
-  const canTestAll = useSceneState(selectCanTestAll);
-  const [tab, setTab] = useState<(typeof TABS)[number]>(canTestAll ? 'test' : 'addresses');
+  // Sending every pair at once would answer a prediction.
+  const isReadOnly = useSceneState(selectIsReadOnly);
+  const [tab, setTab] = useState<(typeof TABS)[number]>(isReadOnly ? 'addresses' : 'test');
   return (
     <BottomSheet title={t(`report.${tab}`)} onClose={actions.closeOverlay}>
       {tab === 'test' ? (
         <TestResults />
       ) : (
-        <AddressTable network={network} onOpen={actions.openSheet} />
+        <AddressTable network={network} onOpen={isReadOnly ? undefined : actions.openSheet} />
       )}
-      {canTestAll && (
+      {!isReadOnly && (
         <View role="tablist" style={styles.tabs}>
           {TABS.map((each) => (
             <Chip

@@ -5,7 +5,7 @@ import { ADDRESS_FIELDS, findDevice } from '../model';
 import type { Device, LessonRun } from '../model';
 import { briefGap, dividedGap, onPlan } from './brief';
 import { countGap, devicesOfKind, readExample, withRoles } from './roles';
-import { allReachGap, answerTo, reachGap, sendsAlike, sentGap, soundGap } from './sends';
+import { allReachGap, answerTo, reachGap, sentGap, soundGap } from './sends';
 import type { Gap, Rule, RuleParams, Situation } from './types';
 import { markRange } from '../practice/range';
 import { nextToLink } from '../repair/diagnose';
@@ -96,10 +96,6 @@ const JUDGES: Judges = {
       : { code: 'notWorked', values: {}, action: { kind: 'work', host } },
   snug: ({ a, b, prefix }, { network, run }) =>
     withRoles(network, [a, b], (x, y) => snugGap(x, prefix, run) ?? snugGap(y, prefix, run)),
-  untouched: (_, { network, run }) =>
-    sendsAlike(run.begun!, network)
-      ? null
-      : { code: 'changed', values: {}, action: { kind: 'putBack' } },
   allReach: (_, situation) => allReachGap(situation),
   planned: (brief, situation) => {
     const fitted = onPlan(brief, situation);

@@ -1,9 +1,12 @@
 import { hostOf, subnetsOverlap } from '../addressing/subnet';
-import { findDevice } from '../model';
+import { freePorts } from '../editing/cables';
+import { findDevice, isRelay } from '../model';
 import type { Device, Network } from '../model';
-import type { Answer, Gap, Question, Situation } from './types';
-import { diagnose, findFaults, isSound } from '../repair/diagnose';
+import { devicesOfKind } from './roles';
+import type { Action, Answer, Gap, Question, Situation } from './types';
+import { diagnose, findFaults, isSound, nextToLink } from '../repair/diagnose';
 import type { Fault } from '../repair/diagnose';
+import { mended } from '../repair/needed';
 import { buildTimeline } from '../simulation/build-timeline';
 import { resultOf, simulate } from '../simulation/simulate';
 import { testAllPairs } from '../simulation/test-all';
@@ -47,15 +50,31 @@ export const reachGap = ({ network, known }: Situation, a: Device, b: Device): G
 export const soundGap = ({ network, known }: Situation, code: Gap['code']): Gap | null =>
   isSound(network) ? null : { code, values: {}, ...adviceOn(findFaults(network, known)[0]) };
 
+/** A teacher's network may lack the device that would join its computers, which no repair adds. */
+const towardsOneSwitch = (network: Network): Action | null => {
+  if (devicesOfKind(network, 'router').length > 0) return null;
+  const relay = network.devices.find((each) => isRelay(each.kind) && freePorts(each).length > 0);
+  if (!relay) return { kind: 'place', deviceKind: 'switch' };
+  const moves = devicesOfKind(network, 'computer').map(({ id }) =>
+    nextToLink(network, id, relay.id)
+  );
+  return moves.find((move) => move !== null) ?? null;
+};
+
 export const allReachGap = ({ network, known }: Situation): Gap | null => {
-  const [pair] = testAllPairs(network).failing;
+  const { failing } = testAllPairs(network);
+  const [pair] = failing;
   if (!pair) return null;
   const [a, b] = pair.map((id) => findDevice(network, id)!.name);
   const reason = simulate(network, pair[0], pair[1]).reason!;
-  const [fault] = findFaults(network, known);
-  // A teacher's network may need new devices, which no advice covers. The send then leads to Why.
-  const action = fault?.changes[0] ?? { kind: 'why', from: pair[0], to: pair[1] };
-  return { code: 'fails', values: { a, b }, reason, fault, action };
+  const faults = findFaults(network, known);
+  const gap = { code: 'fails', values: { a, b }, reason } as const;
+  if (testAllPairs(mended(network, faults)).failing.length < failing.length)
+    return { ...gap, ...adviceOn(faults[0]) };
+  return {
+    ...gap,
+    action: towardsOneSwitch(network) ?? { kind: 'why', from: pair[0], to: pair[1] },
+  };
 };
 
 export const sentGap = ({ network, run }: Situation, a: Device, b: Device): Gap | null => {

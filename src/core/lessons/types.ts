@@ -50,8 +50,6 @@ export interface RuleParams {
   worked: { host: Host; example?: Host };
   /** Both have this prefix: the longest that holds them, which the step leaves to the learner. */
   snug: Pair & { prefix: number };
-  /** No cable or address has changed since the step began. */
-  untouched: object;
   /** Every computer reaches every other. */
   allReach: object;
   /** The router's ports divide the block as the brief asks, and the computers fit that plan. */
@@ -107,6 +105,8 @@ export interface Script {
   /** The names and numbers in its texts. */
   values: (network: Network) => Message['values'];
   showSubnets?: boolean;
+  /** Settings can be read and not typed, since a sheet's errors would answer the question. */
+  readOnly?: boolean;
   /** Later steps need more than the earlier ones build, so each edit is tried against them all. */
   looksAhead: boolean;
   steps: Step[];

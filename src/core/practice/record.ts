@@ -18,6 +18,13 @@ export const NO_HELP: Help = { hints: 0, whys: 0, slips: 0 };
 
 export const isUnaided = (help: Help): boolean => Object.values(help).every((used) => used === 0);
 
+/** Help only ever grows, so of two accounts of it the larger counts hold. */
+export const mostHelp = (a = NO_HELP, b = NO_HELP): Help => ({
+  hints: Math.max(a.hints, b.hints),
+  whys: Math.max(a.whys, b.whys),
+  slips: Math.max(a.slips, b.slips),
+});
+
 /** What a learner has done with one exercise. */
 export interface Attempt {
   code: string;
@@ -36,7 +43,10 @@ export const withAttempt = (attempts: readonly Attempt[], next: Attempt): Attemp
   const now = { open: next.open, handOut: next.open ? next.handOut : undefined };
   return old?.solved
     ? attempts.map((each) => (each === old ? { ...old, ...now } : each))
-    : [...attempts.filter((each) => each !== old), { ...next, ...now }];
+    : [
+        ...attempts.filter((each) => each !== old),
+        { ...next, ...now, help: mostHelp(old?.help, next.help) },
+      ];
 };
 
 export interface TopicRecord {
@@ -49,11 +59,14 @@ export const recordOf = (attempts: readonly Attempt[], topic: Topic): TopicRecor
   const record: TopicRecord = { unaided: 0, offered: 1 };
   const streaks = { 1: 0, 2: 0, 3: 0 };
   for (const { code, solved, help } of attempts) {
-    const reading = solved && readCode(code);
-    if (!reading || !reading.ok || reading.topic !== topic) continue;
+    const reading = readCode(code);
+    if (!reading.ok || reading.topic !== topic) continue;
     const { level } = reading;
-    streaks[level] = isUnaided(help) ? streaks[level] + 1 : 0;
-    if (isUnaided(help)) record.unaided++;
+    // Walking away from a miss does not save the streak.
+    if (!isUnaided(help)) streaks[level] = 0;
+    if (!isUnaided(help) || !solved) continue;
+    streaks[level]++;
+    record.unaided++;
     if (streaks[level] >= STREAK && level >= record.offered)
       record.offered = LEVELS.at(level) ?? level;
   }

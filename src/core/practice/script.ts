@@ -18,10 +18,9 @@ const ROOMS = {
   handOut: undefined,
 };
 
-const UNTOUCHED: Rule = { check: 'untouched', params: {} };
 const ALL_REACH: Rule = { check: 'allReach', params: {} };
 
-interface Outline extends StepsDraft {
+interface Outline extends StepsDraft, Pick<Script, 'readOnly'> {
   /** The devices that its texts name. */
   cast?: Record<string, string>;
   values?: Message['values'];
@@ -34,7 +33,7 @@ const outlineOf = (exercise: Exercise | HandOut): Outline => {
       const { asked, start } = exercise;
       const host = hostOf(asked)!;
       return {
-        given: [UNTOUCHED],
+        readOnly: true,
         steps: [{ key: 'ask', goal: [{ check: 'worked', params: { host } }], alone: true }],
         cast: { name: start.devices[0].id },
         values: { ...asked, prefix: host.prefix },
@@ -49,7 +48,7 @@ const outlineOf = (exercise: Exercise | HandOut): Outline => {
         { key: 'watch', goal, tools: ['send'] },
         ALL_OUTCOMES
       );
-      return { given: [UNTOUCHED], steps: [{ ...guess, alone: true }, watch], cast: { ...send } };
+      return { readOnly: true, steps: [{ ...guess, alone: true }, watch], cast: { ...send } };
     }
     case 'repair': {
       return {
@@ -80,10 +79,11 @@ const outlineOf = (exercise: Exercise | HandOut): Outline => {
 /** An exercise as the lesson engine plays it. */
 export const scriptOf = (exercise: Exercise | HandOut): Script => {
   const { topic, start } = exercise;
-  const { cast = {}, values, right, ...steps } = outlineOf(exercise);
+  const { cast = {}, values, right, readOnly, ...steps } = outlineOf(exercise);
   return {
     room: ROOMS[topic],
     start: () => start,
+    readOnly,
     // Deleting a computer that fails would be no repair.
     fixtures: start.devices.flatMap(({ id, kind }) => (kind === 'computer' ? id : [])),
     rightPorts: (right?.devices ?? []).flatMap(({ id: deviceId, ports }) =>

@@ -37,8 +37,8 @@ const take = (tool: Tool): Prompt => ({ code: 'takeTool', tool });
 
 const gapPrompt = ({ code, action }: Gap, { task }: SceneState): Prompt => {
   // Naming the tool would give a fault away.
-  if (code === 'fails' || (code === 'broken' && action.kind !== 'putBack'))
-    return { code: 'mendOrSend' };
+  const isMending = task.kind === 'exercise' ? !task.def.readOnly : code === 'broken';
+  if (isMending && action.kind !== 'putBack') return { code: 'mendOrSend' };
   switch (action.kind) {
     case 'place':
       return take(action.deviceKind);

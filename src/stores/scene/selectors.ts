@@ -17,6 +17,9 @@ const patchesByNetwork = new WeakMap<Network, SubnetPatch[]>();
 export const selectIsTested = ({ task, lesson }: SceneState): boolean =>
   task.kind === 'exercise' && !lesson!.run.finished;
 
+export const selectIsReadOnly = (state: SceneState): boolean =>
+  selectIsTested(state) && state.task.def!.readOnly === true;
+
 /** The tint and the warnings would answer the question at hand. */
 export const selectHidesClues = (state: SceneState): boolean =>
   selectIsTested(state) || state.lesson?.gap?.action.kind === 'predict';
@@ -80,9 +83,6 @@ export const selectWorksheet = ({ lesson }: SceneState): RuleParams['worked'] | 
   const step = lesson?.gap?.action.kind === 'work' && lesson.def.steps[lesson.run.step];
   return step && step.check === 'worked' ? step.params : null;
 };
-
-/** Sending every pair at once would answer a prediction. */
-export const selectCanTestAll = ({ tools }: SceneState): boolean => tools.includes('send');
 
 /** The options of the prediction that the lesson is waiting for. */
 export const selectAnswers = ({ lesson, tracking, send }: SceneState): Answer[] | null => {

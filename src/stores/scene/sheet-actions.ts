@@ -1,6 +1,6 @@
 import type { EditActions } from './edit-actions';
 import type { LessonActions } from './lesson-actions';
-import { selectPointed } from './selectors';
+import { selectIsReadOnly, selectPointed } from './selectors';
 import { draftOf, formOf } from './sheet-form';
 import type { SceneParts, Sheet } from './state';
 
@@ -62,6 +62,8 @@ export const sheetActions = (
 
   return {
     openSheet: (deviceId, asked) => {
+      if (selectIsReadOnly(get()))
+        return set({ selectedId: deviceId, overlay: { name: 'report' } });
       const { network, lesson } = get();
       const named = lesson?.gap && NAMES_PORT.includes(lesson.gap.code) ? lesson.gap.action : null;
       const action = selectPointed(get()) ?? named;
