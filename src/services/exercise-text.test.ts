@@ -1,4 +1,5 @@
 import fc from 'fast-check';
+import { readFileSync } from 'node:fs';
 
 import { MOST_CHARACTERS, handOutText, packText, readExercise } from './exercise-text';
 import { encodeProject } from './storage/project-codec';
@@ -33,6 +34,13 @@ test('random networks and lines come back whole', () => {
     }
   );
   fc.assert(property, { seed: 14, numRuns: 80 });
+});
+
+test('the sample of version 1 opens', () => {
+  expect(readExercise(readFileSync('test/fixtures/format-1/hand-out.txt', 'utf8'))).toMatchObject({
+    line: 'Büro 教室',
+    start: { devices: [{ name: 'PC1' }, { ports: [{ ip: '10.0.1.2' }] }], cables: [{}] },
+  });
 });
 
 test('the largest network fits the field several times over', () => {

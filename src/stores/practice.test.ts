@@ -1,3 +1,5 @@
+import { readFileSync } from 'node:fs';
+
 import { createAppStores } from './app-stores';
 import { createFakeSession } from '../../test/support/fake-session';
 import { seatLearner } from '../../test/support/learner';
@@ -141,6 +143,15 @@ test.each(['PC1-PC2', ''])(
     expect(learner.playTo()).toContainEqual(expect.stringContaining('Switch'));
   }
 );
+
+test('the format 1 sample opens with its answers and its help', async () => {
+  const name = 'exercise-K1K-8H9C.json';
+  const files = createMemoryFiles({
+    [name]: readFileSync(`test/fixtures/format-1/${name}`, 'utf8'),
+  });
+  const { run } = (await enter(await launch(files), 'K1K-8H9C')).state.lesson;
+  expect(run).toMatchObject({ marked: { hosts: '126' }, help: { hints: 1 } });
+});
 
 test('Reset lesson progress clears Practice and its files', async () => {
   const app = await launch();

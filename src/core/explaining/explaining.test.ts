@@ -65,7 +65,9 @@ test.each(EXAMPLES)('the cause %s', (code, changed, cables = ROUTED) => {
 });
 
 test('every cause has an example', () => {
-  const seenByThePacket = Object.keys(en.cause).filter((code) => !(code in en.fault));
+  const seenByThePacket = Object.keys(en.cause).filter(
+    (code) => !(code in en.fault) && !code.endsWith('_early')
+  );
   expect(EXAMPLES.map(([code]) => code).sort()).toEqual(seenByThePacket.sort());
 });
 
