@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useEffect, useEffectEvent, useState } from 'react';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -17,6 +17,7 @@ import type { PortForm } from '~/stores/scene/sheet-form';
 import { palette } from '~/utils/palette';
 import { space } from '~/utils/theme';
 
+const GAP = space.s;
 const COMMON_PREFIXES = [24, 25, 26, 27, 28, 29, 30];
 
 interface AddressFieldsProps {
@@ -46,7 +47,14 @@ export const AddressFields = ({
 }: AddressFieldsProps): ReactElement => {
   const { t } = useTranslation();
   const [focused, setFocused] = useState<AddressField | null>(null);
-  const [tops, setTops] = useState({ ip: 0, mask: 0, gateway: 0 });
+  // Heights, because a browser reports no layout for a view that has only moved.
+  const [heights, setHeights] = useState({ ip: 0, mask: 0, gateway: 0 });
+  const tops = { ip: 0, mask: heights.ip + GAP, gateway: heights.ip + heights.mask + 2 * GAP };
+  const focusedTop = focused && tops[focused];
+  const handleFocusAt = useEffectEvent(onFocusAt);
+  useEffect(() => {
+    if (focusedTop !== null) handleFocusAt(focusedTop);
+  }, [focusedTop]);
   // Whatever the gateway, so that the ruler stays put while that is typed or wrong.
   const own = checkAddressing({ ...fields, gateway: '' });
   const host = own.ok ? hostOf(own.value) : null;
@@ -57,7 +65,7 @@ export const AddressFields = ({
     return (
       <View
         onLayout={({ nativeEvent: { layout } }) =>
-          setTops((old) => ({ ...old, [field]: layout.y }))
+          setHeights((old) => ({ ...old, [field]: layout.height }))
         }>
         <Field
           label={t(field === 'gateway' ? 'sheet.gatewayOptional' : `field.${field}`)}
@@ -71,7 +79,8 @@ export const AddressFields = ({
           onFocus={() => {
             setFocused(field);
             onFocusAt(tops[field]);
-          }}>
+          }}
+          onBlur={() => setFocused((now) => (now === field ? null : now))}>
           {notes
             .filter((note) => note.field === field)
             .map(({ code, values }) => (
@@ -129,7 +138,7 @@ export const AddressFields = ({
 };
 
 const styles = StyleSheet.create({
-  container: { gap: space.s },
+  container: { gap: GAP },
   // Wider than the fields, so that seven targets fit the narrowest phone.
   chips: { flexDirection: 'row', marginHorizontal: -10 },
 });

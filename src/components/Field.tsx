@@ -13,7 +13,14 @@ const MOST_TYPED = 1500;
 
 type InputProps = Pick<
   TextInputProps,
-  'value' | 'onChangeText' | 'onSubmitEditing' | 'onFocus' | 'autoFocus' | 'inputMode' | 'maxLength'
+  | 'value'
+  | 'onChangeText'
+  | 'onSubmitEditing'
+  | 'onFocus'
+  | 'onBlur'
+  | 'autoFocus'
+  | 'inputMode'
+  | 'maxLength'
 >;
 
 interface FieldProps extends InputProps {
