@@ -71,10 +71,16 @@ const rewire = (survey: Survey, scope: Scope, known: Known, findMoves: MoveFinde
   };
 
   let draft = draftOf(survey);
+  const visited = new Set<string>();
   // No network needs more rounds than it has ports.
   for (let round = 0; !known.cables && round < survey.interfaces.length; round++) {
-    const next =
-      bestOf(draft, findMoves(draft), draft.cost) ?? bestOf(draft, joins(draft.layout), Infinity);
+    // A cut that has to be joined again leads back here, and would be made for ever.
+    const cabling = [draft.removed, draft.added]
+      .map((cables) => cables.map(endsKey).sort())
+      .join('+');
+    const moves = visited.has(cabling) ? [] : findMoves(draft);
+    visited.add(cabling);
+    const next = bestOf(draft, moves, draft.cost) ?? bestOf(draft, joins(draft.layout), Infinity);
     if (!next) break;
     draft = next;
   }

@@ -1,10 +1,11 @@
-import { groupBy, present, sum } from './order';
+import { groupBy, present } from './order';
 import { membersOf, subnetKey, surveyNetwork } from './survey';
 import type { Interface, Survey } from './survey';
 import { duplicateAddresses } from '../addressing/duplicates';
 import { parseIpv4 } from '../addressing/ipv4';
 import { deliversTo, inSubnet, subnetsOverlap } from '../addressing/subnet';
 import type { Network } from '../model';
+import { tabulateLegs } from '../simulation/test-all';
 
 export type Reaches = (from: Interface, to: Interface) => boolean;
 
@@ -38,14 +39,12 @@ export const reachability = ({ computers, routers }: Survey): Reaches => {
 
 /** How many pairs of computers cannot make a round trip, duplicates aside. */
 export const failingPairs = (network: Network): number => {
-  const survey = surveyNetwork(network);
-  const { computers } = survey;
-  const reaches = reachability(survey);
-  const failing =
-    (a: Interface) =>
-    (b: Interface): number =>
-      Number(a !== b && !(reaches(a, b) && reaches(b, a)));
-  return sum(computers, (a) => sum(computers, failing(a))) / 2;
+  const { rows } = tabulateLegs(network, false);
+  let count = 0;
+  for (let a = 0; a < rows.length; a++) {
+    for (let b = 0; b < a; b++) if (rows[a][b] || rows[b][a]) count++;
+  }
+  return count;
 };
 
 /**

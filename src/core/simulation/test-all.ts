@@ -46,10 +46,12 @@ const shareWalks = (wiring: Wiring): ((start: PortRef) => Reach) => {
 };
 
 /** Computers are alike as senders where they have one segment, one subnet and one gateway. */
-export const tabulateLegs = (network: Network): LegTable => {
+export const tabulateLegs = (
+  network: Network,
+  hasDuplicate = duplicateAddresses(network).size > 0
+): LegTable => {
   const wiring = indexWiring(network);
   const reachFrom = shareWalks(wiring);
-  const hasDuplicate = duplicateAddresses(network).size > 0;
   const computers = network.devices.filter(({ kind }) => kind === 'computer');
   const ids = computers.map(({ id }) => id);
   const addresses = computers.map(addressOf);
